@@ -5,10 +5,16 @@ import { createJSONStorage, persist, type StateStorage } from 'zustand/middlewar
 import { i18n } from '@/i18n';
 import { showToast } from './toast';
 
+/** Takes whatever the version before it left on the device, damaged or not. */
+type Migration = (stored: unknown) => unknown;
+
 interface DeviceStoreOptions<State> {
   name: string;
-  /** Raise it, with a tested `migrate`, whenever the stored shape changes. */
-  version: number;
+  /**
+   * One step for each change of the stored shape, oldest first: the first takes version 1 to 2.
+   * A new field with a fallback needs none.
+   */
+  migrations?: readonly Migration[];
   /** Gives every field a fallback, so that `{}` is the first state and one bad field spoils no other. */
   schema: z.ZodType<State>;
 }
@@ -28,13 +34,15 @@ const stores: { loaded: Promise<void>; reset: () => void }[] = [];
 /** A store that outlives the app. What it finds on the device is validated before it is used. */
 export function createDeviceStore<State extends object>({
   name,
-  version,
+  migrations = [],
   schema,
 }: DeviceStoreOptions<State>): UseBoundStore<StoreApi<State>> {
   const store = create<State>()(
     persist(() => schema.parse({}), {
       name: `donata/${name}`,
-      version,
+      version: migrations.length + 1,
+      migrate: (stored, version) =>
+        migrations.slice(version - 1).reduce((state, step) => step(state), stored),
       storage: createJSONStorage(() => storage),
       merge: (stored, initial) => schema.safeParse(stored).data ?? initial,
       skipHydration: true,

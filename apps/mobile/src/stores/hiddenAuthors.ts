@@ -6,7 +6,6 @@ const HIDDEN_AUTHORS_LIMIT = 5000;
 /** The authors whom this reader has hidden. A tag is random, and stands for one author on one number. */
 export const useHiddenAuthors = createDeviceStore({
   name: 'hidden-authors',
-  version: 1,
   schema: z.object({ tags: z.array(z.string()).catch([]) }),
 });
 

@@ -20,7 +20,6 @@ export type HistoryEntry = z.infer<typeof entrySchema>;
 
 export const useHistory = createDeviceStore({
   name: 'history',
-  version: 1,
   schema: z.object({
     /** Newest first. A damaged entry is dropped, and the others stay. */
     entries: z

@@ -23,7 +23,6 @@ const RECHECK_AFTER_MS = HOUR_MS;
 
 export const useLastSync = createDeviceStore({
   name: 'labels',
-  version: 1,
   schema: z.object({
     syncedAt: instantSchema.nullable().catch(null),
     entryCount: z.int().catch(0),

@@ -18,7 +18,6 @@ export type PlanOutcome =
 /** The device's copy of what the server granted. It decides only the ads and the tier asked for. */
 export const usePlan = createDeviceStore({
   name: 'plan',
-  version: 1,
   schema: z.object({
     entitlement: entitlementSchema.catch(NO_ENTITLEMENT),
     verified: z.object({ proof: z.string(), uid: z.string() }).nullable().catch(null),

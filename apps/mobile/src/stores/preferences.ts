@@ -4,7 +4,6 @@ import { createDeviceStore } from './deviceStore';
 
 export const usePreferences = createDeviceStore({
   name: 'preferences',
-  version: 1,
   schema: z.object({
     language: z.enum(['auto', ...LANGUAGES]).catch('auto'),
     appearance: z.enum(['auto', 'light', 'dark']).catch('auto'),
