@@ -1,5 +1,6 @@
 export * from './business';
 export * from './corporateNumber';
+export * from './nameIndex';
 export * from './nameKey';
 export * from './nameMatch';
 export * from './nameQuery';

@@ -1,3 +1,5 @@
+import { z } from 'zod';
+
 /** The 47 prefectures in their official order, each with its English name. */
 export const PREFECTURES = {
   北海道: 'Hokkaido',
@@ -54,3 +56,5 @@ export type Prefecture = keyof typeof PREFECTURES;
 export function isPrefecture(name: string): name is Prefecture {
   return Object.hasOwn(PREFECTURES, name);
 }
+
+export const prefectureSchema = z.enum(Object.keys(PREFECTURES) as Prefecture[]);

@@ -25,7 +25,13 @@ function readNotice({ all, first }: Entry<Role>): Notice | Problem {
     return { cause: 'the source is not an http(s) address', value: first('source') };
   }
   return (
-    textProblem(title) ?? { agency: readAgency(first('agency')), title, publishedOn, sourceUrl }
+    textProblem(title) ?? {
+      agency: readAgency(first('agency')),
+      agencyName: oneLine(first('agency')),
+      title,
+      publishedOn,
+      sourceUrl,
+    }
   );
 }
 
