@@ -1,5 +1,5 @@
 export const reports = {
-  title: 'Reviews',
+  title: 'People’s reports',
   write: 'Write report',
   writeFirst: 'Write the first report',
   answered: 'Answered',

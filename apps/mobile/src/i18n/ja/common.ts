@@ -6,7 +6,7 @@ export const common = {
   back: '戻る',
   cancel: 'キャンセル',
   close: '閉じる',
-  retry: '再試行',
+  retry: 'もう一度試す',
   seeAll: 'すべて見る',
   loading: '読み込んでいます',
   offline: 'オフライン',

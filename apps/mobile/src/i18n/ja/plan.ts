@@ -8,7 +8,7 @@ export const plan = {
   subscribed: 'ご利用中',
   dailyLabels: 'ラベルを毎日更新',
   noAds: '広告なし',
-  choose: 'お支払いの間隔',
+  choose: 'プランを選択',
   price: { month: '月額（税込）', year: '年額（税込）' },
   subscribe: { month: '月額プランに登録', year: '年額プランに登録' },
   current: { month: '月額プラン {{price}}（税込）', year: '年額プラン {{price}}（税込）' },
@@ -21,7 +21,7 @@ export const plan = {
   unavailable: 'このアプリでは、現在購入をご利用いただけません。',
   loadingPrices: '料金を確認しています。',
   pricesFailed: 'ストアから料金を取得できませんでした。',
-  sellerNotice: '特定商取引法の表記',
+  sellerNotice: '特定商取引法に基づく表記',
   outcome: {
     subscribed: 'ご登録ありがとうございます。',
     restored: '購入を復元しました。',
