@@ -2,10 +2,12 @@ import {
   COUNT_PLACEHOLDER,
   labelText,
   nameRegion,
+  PLACE_KINDS,
   PREFECTURES,
   type LabelFacts,
   type LabelTemplates,
   type NumberOrigin,
+  type PlaceKind,
   type Region,
 } from '@donata/domain';
 import type { TFunction } from 'i18next';
@@ -24,6 +26,11 @@ export function formatRegion(t: TFunction, region: Region): string {
 /** Where a number was assigned: its region, or its country. Null if it belongs to no place. */
 export function formatPlace(t: TFunction, { region, callingCode }: NumberOrigin): string | null {
   return region ? formatRegion(t, region) : (callingCode?.country?.[languageOf(t)] ?? null);
+}
+
+/** A listing's kind of place, such as `警察署`. Null if its source gives none. */
+export function formatKind(t: TFunction, kind: PlaceKind | null): string | null {
+  return kind && PLACE_KINDS[kind][languageOf(t)];
 }
 
 /** Short facts on one line, leaving out those that are absent. */

@@ -1,7 +1,10 @@
 import accountEditOutline from '@iconify-icons/mdi/account-edit-outline';
+import accountHeartOutline from '@iconify-icons/mdi/account-heart-outline';
 import accountOffOutline from '@iconify-icons/mdi/account-off-outline';
 import alertCircleOutline from '@iconify-icons/mdi/alert-circle-outline';
 import arrowLeft from '@iconify-icons/mdi/arrow-left';
+import babyFaceOutline from '@iconify-icons/mdi/baby-face-outline';
+import bankOutline from '@iconify-icons/mdi/bank-outline';
 import bookLockOutline from '@iconify-icons/mdi/book-lock-outline';
 import bullhornOutline from '@iconify-icons/mdi/bullhorn-outline';
 import calendarSyncOutline from '@iconify-icons/mdi/calendar-sync-outline';
@@ -24,15 +27,20 @@ import commentTextMultipleOutline from '@iconify-icons/mdi/comment-text-multiple
 import contentPaste from '@iconify-icons/mdi/content-paste';
 import currencyJpy from '@iconify-icons/mdi/currency-jpy';
 import databaseOutline from '@iconify-icons/mdi/database-outline';
+import domain from '@iconify-icons/mdi/domain';
 import dotsHorizontal from '@iconify-icons/mdi/dots-horizontal';
 import earth from '@iconify-icons/mdi/earth';
 import emailOutline from '@iconify-icons/mdi/email-outline';
 import eyeOffOutline from '@iconify-icons/mdi/eye-off-outline';
 import fileDocumentOutline from '@iconify-icons/mdi/file-document-outline';
+import fireTruck from '@iconify-icons/mdi/fire-truck';
 import flagOutline from '@iconify-icons/mdi/flag-outline';
 import formatListBulleted from '@iconify-icons/mdi/format-list-bulleted';
+import handHeartOutline from '@iconify-icons/mdi/hand-heart-outline';
 import headset from '@iconify-icons/mdi/headset';
+import heartPulse from '@iconify-icons/mdi/heart-pulse';
 import history from '@iconify-icons/mdi/history';
+import hospitalBuilding from '@iconify-icons/mdi/hospital-building';
 import incognito from '@iconify-icons/mdi/incognito';
 import informationOutline from '@iconify-icons/mdi/information-outline';
 import lifebuoy from '@iconify-icons/mdi/lifebuoy';
@@ -53,24 +61,33 @@ import phoneIncomingOutline from '@iconify-icons/mdi/phone-incoming-outline';
 import phoneMissedOutline from '@iconify-icons/mdi/phone-missed-outline';
 import phoneOutline from '@iconify-icons/mdi/phone-outline';
 import phoneRingOutline from '@iconify-icons/mdi/phone-ring-outline';
+import pill from '@iconify-icons/mdi/pill';
 import policeBadgeOutline from '@iconify-icons/mdi/police-badge-outline';
 import refresh from '@iconify-icons/mdi/refresh';
 import scaleBalance from '@iconify-icons/mdi/scale-balance';
+import schoolOutline from '@iconify-icons/mdi/school-outline';
 import shareVariantOutline from '@iconify-icons/mdi/share-variant-outline';
+import silverwareForkKnife from '@iconify-icons/mdi/silverware-fork-knife';
+import stethoscope from '@iconify-icons/mdi/stethoscope';
 import storeOutline from '@iconify-icons/mdi/store-outline';
 import sync from '@iconify-icons/mdi/sync';
 import tagOffOutline from '@iconify-icons/mdi/tag-off-outline';
 import tagTextOutline from '@iconify-icons/mdi/tag-text-outline';
 import textBoxSearchOutline from '@iconify-icons/mdi/text-box-search-outline';
+import toothOutline from '@iconify-icons/mdi/tooth-outline';
+import townHall from '@iconify-icons/mdi/town-hall';
 import trashCanOutline from '@iconify-icons/mdi/trash-can-outline';
 import web from '@iconify-icons/mdi/web';
 
 /** The Material Design Icons in use. Their font would add 1.3 MB for 7,000 others. */
 export const ICONS = {
   'account-edit-outline': accountEditOutline,
+  'account-heart-outline': accountHeartOutline,
   'account-off-outline': accountOffOutline,
   'alert-circle-outline': alertCircleOutline,
   'arrow-left': arrowLeft,
+  'baby-face-outline': babyFaceOutline,
+  'bank-outline': bankOutline,
   'book-lock-outline': bookLockOutline,
   'bullhorn-outline': bullhornOutline,
   'calendar-sync-outline': calendarSyncOutline,
@@ -93,15 +110,20 @@ export const ICONS = {
   'content-paste': contentPaste,
   'currency-jpy': currencyJpy,
   'database-outline': databaseOutline,
+  domain,
   'dots-horizontal': dotsHorizontal,
   earth,
   'email-outline': emailOutline,
   'eye-off-outline': eyeOffOutline,
   'file-document-outline': fileDocumentOutline,
+  'fire-truck': fireTruck,
   'flag-outline': flagOutline,
   'format-list-bulleted': formatListBulleted,
+  'hand-heart-outline': handHeartOutline,
   headset,
+  'heart-pulse': heartPulse,
   history,
+  'hospital-building': hospitalBuilding,
   incognito,
   'information-outline': informationOutline,
   lifebuoy,
@@ -122,15 +144,21 @@ export const ICONS = {
   'phone-missed-outline': phoneMissedOutline,
   'phone-outline': phoneOutline,
   'phone-ring-outline': phoneRingOutline,
+  pill,
   'police-badge-outline': policeBadgeOutline,
   refresh,
   'scale-balance': scaleBalance,
+  'school-outline': schoolOutline,
   'share-variant-outline': shareVariantOutline,
+  'silverware-fork-knife': silverwareForkKnife,
+  stethoscope,
   'store-outline': storeOutline,
   sync,
   'tag-off-outline': tagOffOutline,
   'tag-text-outline': tagTextOutline,
   'text-box-search-outline': textBoxSearchOutline,
+  'tooth-outline': toothOutline,
+  'town-hall': townHall,
   'trash-can-outline': trashCanOutline,
   web,
 };
