@@ -1,4 +1,11 @@
-import { FLAG_REASONS, instantSchema, type FlagReason, type Report } from '@donata/domain';
+import {
+  bodyHoldSchema,
+  FLAG_REASONS,
+  instantSchema,
+  type BodyHold,
+  type FlagReason,
+  type Report,
+} from '@donata/domain';
 import {
   Timestamp,
   type DocumentReference,
@@ -8,7 +15,6 @@ import {
 } from 'firebase-admin/firestore';
 import { z } from 'zod';
 import type { Caller } from '../runtime/callable';
-import { holdSchema, type Hold } from './screenBody';
 
 export const QUEUE = 'moderationQueue';
 
@@ -18,7 +24,7 @@ const entrySchema = z.object({
   body: z.string(),
   /** The uid to ban. Null for a report that was added in the console. */
   authorId: z.string().nullable(),
-  hold: holdSchema.nullable(),
+  hold: bodyHoldSchema.nullable(),
   /** The flags since it was queued, by reason. */
   flags: z.partialRecord(z.enum(FLAG_REASONS), z.int()),
   queuedAt: instantSchema,
@@ -70,7 +76,7 @@ export function queueHeld(
   { db, uid, now }: Caller,
   transaction: Transaction,
   report: Report,
-  hold: Hold,
+  hold: BodyHold,
 ): void {
   writeEntry(transaction, entryRef(db, report.id), { ...newEntry(report, uid, now), hold });
 }

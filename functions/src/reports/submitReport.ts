@@ -13,8 +13,8 @@ import { readBar } from '../account/bars';
 import { reportLimitReached, withDailyUsage } from '../account/dailyUsage';
 import { count } from '../counting/count';
 import { queueHeld } from '../moderation/queue';
-import { screenBody } from '../moderation/screenBody';
 import { refusal, type Caller } from '../runtime/callable';
+import { screenBody } from '../screening/screenBody';
 import { authorTag } from './authorTag';
 import { countedReports, reportDocument } from './countedReports';
 

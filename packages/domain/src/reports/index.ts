@@ -1,4 +1,5 @@
 export * from './authorship';
+export * from './bodyHold';
 export * from './callTime';
 export * from './foldText';
 export * from './reportBody';

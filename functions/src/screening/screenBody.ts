@@ -1,18 +1,14 @@
+import type { BodyHold } from '@donata/domain';
 import type { Firestore } from 'firebase-admin/firestore';
-import { z } from 'zod';
+import type { CallableOptions } from 'firebase-functions/https';
 import { findBlockedWord, withAdditions } from './blocklist';
 import { findStreetAddress } from './streetAddress';
 
-/** Why a body waits for a moderator, and the words in it that are the cause. */
-export const holdSchema = z.object({
-  reason: z.enum(['blocklist', 'address']),
-  match: z.string(),
-});
+/** For a callable that screens bodies: the dictionary does not fit in the default 256 MiB. */
+export const SCREENING_OPTIONS: CallableOptions = { memory: '512MiB' };
 
-export type Hold = z.infer<typeof holdSchema>;
-
-/** Null if the body may be published at once. The moderators' additions are read every time. */
-export async function screenBody(db: Firestore, body: string): Promise<Hold | null> {
+/** Null if the body may be published at once. The moderators' list is read every time. */
+export async function screenBody(db: Firestore, body: string): Promise<BodyHold | null> {
   if (body === '') return null;
   const additions = await db.doc('moderation/blocklist').get();
   const word = findBlockedWord(body, withAdditions(additions.data()));
