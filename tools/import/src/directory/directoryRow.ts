@@ -4,6 +4,7 @@ import {
   PREFECTURES,
   type Named,
   type PhoneNumber,
+  type PlaceKind,
   type Prefecture,
 } from '@donata/domain';
 import { readCorporateNumber } from '../cells/corporateNumber';
@@ -11,6 +12,7 @@ import { fitsNumberingPlan, readPhones } from '../cells/phones';
 import { joinLegalForm, textProblem, tidy } from '../cells/text';
 import type { Entry } from '../files/readTable';
 import type { Log, Place, Problem } from '../importer';
+import { readKind } from './kinds';
 import type { Role } from './layout';
 import { isSoleTrader, withoutRepresentative } from './people';
 
@@ -29,6 +31,7 @@ export interface DirectoryRow extends Names {
   place: Place;
   corporateNumber: string | null;
   prefecture: Prefecture | null;
+  kind: PlaceKind | null;
   /** At least one. The head office's come first. */
   phones: ListedPhone[];
 }
@@ -114,5 +117,6 @@ export function readDirectoryRow(entry: Entry<Role>, log: Log): DirectoryRow | n
     log.note(place, { ...given, cause: `${given.cause}, so listed without it` });
   }
   const prefecture = all('prefecture').map(readPrefecture).find(Boolean) ?? null;
-  return { ...names, place, corporateNumber, prefecture, phones };
+  const kind = readKind(all('kind'), names.site.name);
+  return { ...names, place, corporateNumber, prefecture, kind, phones };
 }

@@ -10,7 +10,8 @@ export type Role =
   | 'legalKana'
   | 'headOfficePhone'
   | 'corporateNumber'
-  | 'prefecture';
+  | 'prefecture'
+  | 'kind';
 
 // Names are matched whole, so that no column of people (代表者名, Contact name) can pass for one.
 const LEGAL_NAME =
@@ -88,6 +89,13 @@ export const DIRECTORY_LAYOUT: Layout<Role> = {
       role: 'prefecture',
       holds: 'the prefecture, or an address that starts with it',
       matches: (header) => /都道府県|住所|所在地|prefecture|address/.test(header),
+    },
+    {
+      role: 'kind',
+      holds: 'the kind of place',
+      matches: (header) =>
+        /(?:種別|種類|区分|業種|分類|の別|kind|type|category)$/.test(header) &&
+        !header.includes('法人'),
     },
   ],
   required: [
