@@ -2,6 +2,7 @@ import { DefaultTheme, NavigationContainer, type Theme } from '@react-navigation
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { use, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import type { StackRoutes } from '@/routes/types';
 import { ArticleScreen } from '@/screens/ArticleScreen';
 import { GuidanceListScreen, GuidanceScreen, HelplinesScreen } from '@/screens/guidanceScreens';
 import { LabelGuideScreen } from '@/screens/LabelGuideScreen';
@@ -14,7 +15,6 @@ import { useReducedMotion } from '@/stores/reducedMotion';
 import { palettes, SchemeContext, type Scheme } from '@/theme';
 import { links } from './links';
 import { MainTabs } from './MainTabs';
-import type { StackRoutes } from './routes';
 
 const Stack = createNativeStackNavigator<StackRoutes>();
 

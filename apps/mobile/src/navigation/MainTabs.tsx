@@ -6,11 +6,11 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AppText, Icon, type Glyph } from '@/components/ui';
+import type { TabRoutes } from '@/routes/types';
 import { HistoryScreen } from '@/screens/HistoryScreen';
 import { SearchScreen } from '@/screens/SearchScreen';
 import { SettingsScreen } from '@/screens/SettingsScreen';
 import { extent, space, textSizes, useTextSize } from '@/theme';
-import type { TabRoutes } from './routes';
 
 const Tabs = createBottomTabNavigator<TabRoutes>();
 

@@ -1,7 +1,7 @@
 import type { LinkingOptions } from '@react-navigation/native';
 import { createURL } from 'expo-linking';
 import { Linking } from 'react-native';
-import type { StackRoutes } from './routes';
+import type { StackRoutes } from '@/routes/types';
 
 /** `donata://number/0312345678` opens that Detail, with Home beneath it to go back to. */
 export const links: LinkingOptions<StackRoutes> = {

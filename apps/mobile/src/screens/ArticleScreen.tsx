@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppText, Heading, Panel, ReadingPage } from '@/components/ui';
-import type { ScreenProps } from '@/navigation/routes';
+import type { ScreenProps } from '@/routes/types';
 
 export function ArticleScreen({ route }: ScreenProps<'Article'>): ReactNode {
   const { t } = useTranslation();

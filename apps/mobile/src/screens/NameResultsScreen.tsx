@@ -13,7 +13,7 @@ import {
   StatusPanel,
 } from '@/components/ui';
 import { useBusinessSearch } from '@/hooks/useBusinesses';
-import type { ScreenProps } from '@/navigation/routes';
+import type { ScreenProps } from '@/routes/types';
 
 export function NameResultsScreen({ route, navigation }: ScreenProps<'NameResults'>): ReactNode {
   const { t } = useTranslation();

@@ -9,7 +9,7 @@ import { ActionButton, BackBar, IconButton, Page, ReadingPage, StatusPanel } fro
 import { useNumberDetail } from '@/hooks/useNumberDetail';
 import { usePostingAccess } from '@/hooks/usePostingAccess';
 import { useShareNumber } from '@/hooks/useShareNumber';
-import type { ScreenProps } from '@/navigation/routes';
+import type { ScreenProps } from '@/routes/types';
 
 function Detail({ phone }: { phone: PhoneNumber }): ReactNode {
   const { t } = useTranslation();

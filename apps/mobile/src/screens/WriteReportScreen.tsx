@@ -16,7 +16,7 @@ import { SubmitFooter } from '@/components/reportForm/SubmitFooter';
 import { Column, IconButton, Page, PageScroll, TitleBar } from '@/components/ui';
 import { useSubmitReport } from '@/hooks/useReportActions';
 import { joinFacts } from '@/i18n/formatNumber';
-import type { ScreenProps } from '@/navigation/routes';
+import type { ScreenProps } from '@/routes/types';
 
 export function WriteReportScreen({ route, navigation }: ScreenProps<'WriteReport'>): ReactNode {
   const { t } = useTranslation();

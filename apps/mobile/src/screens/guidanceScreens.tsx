@@ -4,7 +4,7 @@ import { GuidanceLinks } from '@/components/guidance/GuidanceLinks';
 import { Helplines } from '@/components/guidance/Helplines';
 import { ALL_TOPICS, TOPIC_ICONS } from '@/components/guidance/topics';
 import { AppText, InfoRow, NumberedSteps, Panel, ReadingPage, SectionBar } from '@/components/ui';
-import type { ScreenProps } from '@/navigation/routes';
+import type { ScreenProps } from '@/routes/types';
 
 export function GuidanceListScreen(): ReactNode {
   const { t } = useTranslation();

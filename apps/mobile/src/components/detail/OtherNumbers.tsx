@@ -5,7 +5,7 @@ import { View } from 'react-native';
 import { LINE_TYPE_ICONS } from '@/components/app/lineTypeIcons';
 import { Caption, layout, LinkRow, Note, RowGroup, Sheet, TextButton } from '@/components/ui';
 import { useBusinessOf } from '@/hooks/useBusinesses';
-import { useOpenNumber } from '@/navigation/useOpenNumber';
+import { useOpenNumber } from '@/routes/useOpenNumber';
 import type { BusinessProfile } from '@/services/businesses';
 import { extent, space, themedStyles } from '@/theme';
 

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { LinkRow, RowGroup } from '@/components/ui';
-import type { GuidanceTopic } from '@/navigation/routes';
+import type { GuidanceTopic } from '@/routes/types';
 import { HELPLINES } from './Helplines';
 import { TOPIC_ICONS } from './topics';
 

@@ -1,6 +1,6 @@
 import type { LineType, PhoneNumber } from '@donata/domain';
 import type { Glyph } from '@/components/ui';
-import type { GuidanceTopic } from '@/navigation/routes';
+import type { GuidanceTopic } from '@/routes/types';
 
 export const TOPIC_ICONS: Record<GuidanceTopic, Glyph> = {
   callBack: 'lightbulb-on-outline',

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Column, IconButton, layout, PageBlock, Panel } from '@/components/ui';
-import { useOpenNumber } from '@/navigation/useOpenNumber';
+import { useOpenNumber } from '@/routes/useOpenNumber';
 import { forgetNumber, type HistoryEntry } from '@/stores/history';
 import { space } from '@/theme';
 import { HistoryRow } from './HistoryRow';

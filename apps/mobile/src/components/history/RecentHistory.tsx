@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { RowGroup, SectionBar, TextButton } from '@/components/ui';
-import { useOpenNumber } from '@/navigation/useOpenNumber';
+import { useOpenNumber } from '@/routes/useOpenNumber';
 import { useHistory } from '@/stores/history';
 import { HistoryRow } from './HistoryRow';
 

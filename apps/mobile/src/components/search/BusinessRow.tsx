@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { LinkRow, PageBlock, RowGroup } from '@/components/ui';
 import { formatRegion, joinFacts } from '@/i18n/formatNumber';
-import { useOpenNumber } from '@/navigation/useOpenNumber';
+import { useOpenNumber } from '@/routes/useOpenNumber';
 import type { BusinessResult } from '@/services/businessSearch';
 
 export function BusinessRow({ business }: { business: BusinessResult }): ReactNode {

@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import { getStringAsync } from 'expo-clipboard';
 import { useState } from 'react';
 import { Keyboard } from 'react-native';
-import { useOpenNumber } from '@/navigation/useOpenNumber';
+import { useOpenNumber } from '@/routes/useOpenNumber';
 
 export const SEARCH_MODES = ['number', 'name'] as const;
 

@@ -1,7 +1,7 @@
 import { describeNumber } from '@donata/domain';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import { readAhead } from '@/hooks/useNumberDetail';
-import type { StackRoutes } from './routes';
+import type { StackRoutes } from './types';
 
 /** Opens the Detail of a number in E.164 digits, over another Detail too. */
 export function useOpenNumber(): (number: string) => void {
