@@ -22,9 +22,12 @@ const backends = {
 const services = {
   group: ['@/services/*'],
   allowTypeImports: true,
-  message: 'Screens and components reach services through hooks and stores.',
+  message: 'Screens and components reach services through queries and stores.',
 };
-const state = { group: ['@/hooks/*', '@/stores/*'], message: 'Services hold no app state.' };
+const state = {
+  group: ['@/hooks/*', '@/queries/*', '@/stores/*'],
+  message: 'Services hold no app state.',
+};
 const views = {
   group: ['@/screens/*', '@/components/*'],
   allowTypeImports: true,
@@ -80,7 +83,7 @@ export default defineConfig(
   layer(['apps/**/*.{ts,tsx}', 'functions/**/*.ts', 'tools/**/*.ts']),
   layer(['packages/domain/**/*.ts'], platforms),
   layer([`${APP}/{screens,components,navigation}/**/*.{ts,tsx}`], backends, services),
-  layer([`${APP}/{hooks,stores}/**/*.{ts,tsx}`], backends, views),
+  layer([`${APP}/{hooks,queries,stores}/**/*.{ts,tsx}`], backends, views),
   layer([`${APP}/{services,firebase}/**/*.ts`], state, views),
   {
     files: [...TESTS, '**/*.js'],

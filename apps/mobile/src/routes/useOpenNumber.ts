@@ -1,6 +1,6 @@
 import { describeNumber } from '@donata/domain';
 import { StackActions, useNavigation } from '@react-navigation/native';
-import { readAhead } from '@/hooks/useNumberDetail';
+import { readAhead } from '@/queries/useNumberDetail';
 import type { StackRoutes } from './types';
 
 /** Opens the Detail of a number in E.164 digits, over another Detail too. */

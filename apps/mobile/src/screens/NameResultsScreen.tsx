@@ -12,7 +12,7 @@ import {
   PageEnd,
   StatusPanel,
 } from '@/components/ui';
-import { useBusinessSearch } from '@/hooks/useBusinesses';
+import { useBusinessSearch } from '@/queries/useBusinesses';
 import type { ScreenProps } from '@/routes/types';
 
 export function NameResultsScreen({ route, navigation }: ScreenProps<'NameResults'>): ReactNode {

@@ -3,12 +3,12 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { DetailFooter } from '@/components/detail/DetailFooter';
 import { DetailOverview } from '@/components/detail/DetailOverview';
+import { useShareNumber } from '@/components/detail/useShareNumber';
 import { NumberGuidance } from '@/components/guidance/NumberGuidance';
 import { ReportList } from '@/components/reports/ReportList';
 import { ActionButton, BackBar, IconButton, Page, ReadingPage, StatusPanel } from '@/components/ui';
-import { useNumberDetail } from '@/hooks/useNumberDetail';
-import { usePostingAccess } from '@/hooks/usePostingAccess';
-import { useShareNumber } from '@/hooks/useShareNumber';
+import { useNumberDetail } from '@/queries/useNumberDetail';
+import { usePostingAccess } from '@/queries/usePostingAccess';
 import type { ScreenProps } from '@/routes/types';
 
 function Detail({ phone }: { phone: PhoneNumber }): ReactNode {

@@ -14,8 +14,8 @@ import {
 } from '@/components/reportForm/fields';
 import { SubmitFooter } from '@/components/reportForm/SubmitFooter';
 import { Column, IconButton, Page, PageScroll, TitleBar } from '@/components/ui';
-import { useSubmitReport } from '@/hooks/useReportActions';
 import { joinFacts } from '@/i18n/formatNumber';
+import { useSubmitReport } from '@/queries/useReportActions';
 import type { ScreenProps } from '@/routes/types';
 
 export function WriteReportScreen({ route, navigation }: ScreenProps<'WriteReport'>): ReactNode {

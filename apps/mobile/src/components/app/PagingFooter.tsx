@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { FailurePanel, LoadingPanel } from '@/components/ui';
-import type { Paging } from '@/hooks/paging';
+import type { Paging } from '@/queries/paging';
 
 /** What a list shows while its next page loads, or when it could not. */
 export function PagingFooter({

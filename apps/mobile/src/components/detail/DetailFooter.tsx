@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { WriteReportButton } from '@/components/reports/WriteReportButton';
 import { Caption, PageFooter } from '@/components/ui';
-import type { PostingAccess } from '@/hooks/usePostingAccess';
+import type { PostingAccess } from '@/queries/usePostingAccess';
 
 interface DetailFooterProps {
   phone: PhoneNumber;

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { WriteReportButton } from '@/components/reports/WriteReportButton';
 import { StatusPanel } from '@/components/ui';
-import type { PostingAccess } from '@/hooks/usePostingAccess';
+import type { PostingAccess } from '@/queries/usePostingAccess';
 
 interface NoInformationProps {
   phone: PhoneNumber;

@@ -5,9 +5,9 @@ import { View } from 'react-native';
 import { LargeNumber } from '@/components/app/LargeNumber';
 import { LINE_TYPE_ICONS } from '@/components/app/lineTypeIcons';
 import { AppText, Caption, Column, Panel, Pill, Row, SideBySide } from '@/components/ui';
-import type { DetailView } from '@/hooks/useNumberDetail';
 import { formatPlace } from '@/i18n/formatNumber';
 import { formatMoment } from '@/i18n/formatTime';
+import type { DetailView } from '@/queries/useNumberDetail';
 import { useNow } from '@/stores/clock';
 import { corner, space, themedStyles } from '@/theme';
 

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { LINE_TYPE_ICONS } from '@/components/app/lineTypeIcons';
 import { Caption, layout, LinkRow, Note, RowGroup, Sheet, TextButton } from '@/components/ui';
-import { useBusinessOf } from '@/hooks/useBusinesses';
+import { useBusinessOf } from '@/queries/useBusinesses';
 import { useOpenNumber } from '@/routes/useOpenNumber';
 import type { BusinessProfile } from '@/services/businesses';
 import { extent, space, themedStyles } from '@/theme';

@@ -4,7 +4,7 @@ import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { PagingFooter } from '@/components/app/PagingFooter';
 import { Note, PageBlock, Row, SectionBar, TextButton } from '@/components/ui';
-import { useReports } from '@/hooks/useReports';
+import { useReports } from '@/queries/useReports';
 import type { ReportCursor } from '@/services/reportPages';
 import { showAuthors } from '@/stores/hiddenAuthors';
 import { ReportCard } from './ReportCard';

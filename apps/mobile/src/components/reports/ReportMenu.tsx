@@ -2,8 +2,8 @@ import { FLAG_REASONS, type FlagReason, type Report } from '@donata/domain';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionButton, ChoiceChips, LinkRow, Note, RowGroup, Sheet } from '@/components/ui';
-import { useFlagReport } from '@/hooks/useReportActions';
 import { formatFailure } from '@/i18n/formatFailure';
+import { useFlagReport } from '@/queries/useReportActions';
 import { hideAuthor } from '@/stores/hiddenAuthors';
 
 interface ReportMenuProps {

@@ -2,8 +2,8 @@ import type { Report } from '@donata/domain';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Confirmation, Sheet } from '@/components/ui';
-import { useWithdrawReport } from '@/hooks/useReportActions';
 import { formatFailure } from '@/i18n/formatFailure';
+import { useWithdrawReport } from '@/queries/useReportActions';
 
 export function WithdrawSheet({
   report,

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { ActionButton } from '@/components/ui';
-import type { PostingAccess } from '@/hooks/usePostingAccess';
+import type { PostingAccess } from '@/queries/usePostingAccess';
 
 interface WriteReportButtonProps {
   label: string;

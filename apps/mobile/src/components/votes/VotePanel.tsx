@@ -2,8 +2,8 @@ import { tallyOf, type Tallies } from '@donata/domain';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ChoiceTile, Heading, Note, Panel, RetryNote, SideBySide } from '@/components/ui';
-import type { PostingAccess } from '@/hooks/usePostingAccess';
-import { useVote } from '@/hooks/useVote';
+import type { PostingAccess } from '@/queries/usePostingAccess';
+import { useVote } from '@/queries/useVote';
 
 const CHOICES = [
   { answered: true, label: 'reports.answered', icon: 'phone-in-talk-outline' },
