@@ -5,6 +5,7 @@ export * from './businesses';
 export * from './labels';
 export * from './moderation';
 export * from './plan';
+export * from './repair';
 export * from './reports';
 export * from './votes';
 export * from './warnings';

@@ -1,6 +1,6 @@
 import { DAY_MS, HOUR_MS, japanDay } from '@donata/domain';
 import { removeCounted, storeCounted } from '@donata/functions/counting/writeCounted';
-import { restoreCounts } from '@donata/functions/moderation/restoreCounts';
+import { restoreCounts } from '@donata/functions/repair/restoreCounts';
 import { countedReports } from '@donata/functions/reports/countedReports';
 import type { DocumentData, Firestore } from 'firebase-admin/firestore';
 import { logger } from 'firebase-functions/logger';

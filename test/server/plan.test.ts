@@ -1,7 +1,7 @@
 import { writeProof } from '@donata/dev/sandbox/proof';
 import { DAY_MS, entitlementSchema, verifyPurchaseCall } from '@donata/domain';
 import { verifyPurchase } from '@donata/functions';
-import { markDeleted } from '@donata/functions/account/bars';
+import { markDeleted } from '@donata/functions/limits/restrictions';
 import { applyReceipt } from '@donata/functions/plan/verifyPurchase';
 import { doc, getDoc } from 'firebase/firestore/lite';
 import { beforeEach, expect, test } from 'vitest';

@@ -10,8 +10,8 @@ import { removeReports } from '../reports/withdrawReport';
 import type { Caller } from '../runtime/callable';
 import { deleteAll, drain } from '../runtime/drain';
 import { countedVotes } from '../votes/countedVotes';
-import { banRef, markDeleted } from './bars';
-import { LIMITS } from './dailyUsage';
+import { banRef, markDeleted } from '../limits/restrictions';
+import { LIMITS } from '../limits/dailyUsage';
 
 async function deleteUser(auth: Auth, uid: string): Promise<void> {
   try {

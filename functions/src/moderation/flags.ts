@@ -10,8 +10,8 @@ import {
 } from '@donata/domain';
 import { Timestamp, type Firestore } from 'firebase-admin/firestore';
 import { z } from 'zod';
-import { readBar } from '../account/bars';
-import { flagLimitReached, withDailyUsage } from '../account/dailyUsage';
+import { readRestriction } from '../limits/restrictions';
+import { flagLimitReached, runWithUsage, saveUsage } from '../limits/dailyUsage';
 import { refusal, type Caller } from '../runtime/callable';
 import { deleteAll } from '../runtime/drain';
 import { entryRef, newEntry, readEntry, withFlag, writeEntry } from './queue';
@@ -23,30 +23,36 @@ const flagSchema = z.object({
   reportId: z.string(),
   authorId: z.string(),
   reason: z.enum(FLAG_REASONS),
-  /** That of the queue entry which counts it. A report can be queued again after a ruling. */
+  /**
+   * When the queue entry that counts this flag was made. A moderator deletes the entry after ruling
+   * on it, and later flags start a new one, so this time tells which entry the flag belongs to.
+   */
   queuedAt: instantSchema,
 });
 
-/** Puts a report before the moderators. Flags never hide one, or a caller could erase its record. */
+/**
+ * Puts a report in the moderators' queue. No number of flags hides it, since a nuisance caller could
+ * otherwise flag away every report about their own number.
+ */
 export function flagReport(
   caller: Caller,
   { reportId, reason }: FlagRequest,
 ): Promise<{ alreadyFlagged: boolean }> {
   const { db, uid, now } = caller;
-  return withDailyUsage(caller, async (transaction, usage, spend) => {
+  return runWithUsage(caller, async (transaction, usage) => {
     const flag = await db.collection(FLAGS).doc(`${reportId}_${uid}`).get();
     if (flag.exists) return { alreadyFlagged: true };
 
-    const [bar, stored, authorship, queued] = await Promise.all([
-      readBar(caller, transaction),
+    const [restriction, stored, authorship, queued] = await Promise.all([
+      readRestriction(caller, transaction),
       transaction.get(db.collection(REPORTS).doc(reportId)),
       transaction.get(db.collection(REPORT_AUTHORS).doc(reportId)),
       transaction.get(entryRef(db, reportId)),
     ]);
     const report = reportSchema.safeParse({ ...stored.data(), id: reportId }).data;
     const author = authorshipSchema.safeParse({ ...authorship.data(), id: reportId }).data;
-    const barred = bar ?? flagLimitReached(usage);
-    if (barred) throw refusal(flagReportCall, barred);
+    const refused = restriction ?? flagLimitReached(usage);
+    if (refused) throw refusal(flagReportCall, refused);
     if (report?.status !== 'visible') throw refusal(flagReportCall, 'report_gone');
     if (author?.authorId === uid) throw refusal(flagReportCall, 'own_report');
 
@@ -54,12 +60,12 @@ export function flagReport(
     const queuedAt = Timestamp.fromMillis(entry.queuedAt);
     transaction.create(flag.ref, { reportId, authorId: uid, reason, queuedAt });
     writeEntry(transaction, queued.ref, withFlag(entry, reason, 1));
-    spend({ flags: usage.flags + 1 });
+    saveUsage(caller, transaction, usage, { flags: usage.flags + 1 });
     return { alreadyFlagged: false };
   });
 }
 
-/** Deletes a flag, and takes it off the queue unless a moderator has already ruled on it. */
+/** Deletes a flag. If its queue entry still waits for a moderator, that entry counts one flag fewer. */
 export function retractFlag(db: Firestore, flagId: string): Promise<void> {
   const reference = db.collection(FLAGS).doc(flagId);
   return db.runTransaction(async (transaction) => {

@@ -7,7 +7,7 @@ import {
 import { Timestamp } from 'firebase-admin/firestore';
 import type { CallableFunction } from 'firebase-functions/https';
 import { z } from 'zod';
-import { readBar } from '../account/bars';
+import { readRestriction } from '../limits/restrictions';
 import { refusal, serve, type Caller } from '../runtime/callable';
 import { purchaseRef, purchaseSchema, withReceipt } from './purchases';
 import type { Receipt, ReceiptVerifier } from './receiptVerifier';
@@ -27,7 +27,7 @@ export function applyReceipt(caller: Caller, receipt: Receipt): Promise<Entitlem
 
   return db.runTransaction(async (transaction) => {
     // A ban stops posting only, so a banned install keeps what it pays for.
-    if ((await readBar(caller, transaction)) === 'account_deleted') {
+    if ((await readRestriction(caller, transaction)) === 'account_deleted') {
       throw refusal(verifyPurchaseCall, 'account_deleted');
     }
     const known = purchaseSchema.safeParse((await transaction.get(reference)).data()).data;

@@ -9,7 +9,7 @@ import {
 import { Timestamp, type Firestore } from 'firebase-admin/firestore';
 import type { Countable } from '../counting/countable';
 import { dayCounter, dropExpiredDays } from '../counting/dayBuckets';
-import { recount } from '../counting/recount';
+import { syncCounts } from '../counting/syncCounts';
 import { forgetReport } from '../moderation/flags';
 
 function countersOf({ status, calledAt, purpose }: Report): string[] {
@@ -45,7 +45,7 @@ export function reportDocument(report: Report): Omit<Report, Times> & Record<Tim
 
 /** Follows up any write to a report, whether a function or a moderator made it. */
 export async function settleReport(db: Firestore, id: string, now: number): Promise<void> {
-  const report = await recount(db, countedReports, id, now);
+  const report = await syncCounts(db, countedReports, id, now);
   if (!report.exists) return forgetReport(db, id);
   const number = domesticNumberSchema.safeParse(report.get('number'));
   if (number.success) await dropExpiredDays(db, number.data, now);

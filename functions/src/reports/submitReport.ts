@@ -9,8 +9,8 @@ import {
   type ReportSubmission,
   type SubmittedReport,
 } from '@donata/domain';
-import { readBar } from '../account/bars';
-import { reportLimitReached, withDailyUsage } from '../account/dailyUsage';
+import { readRestriction } from '../limits/restrictions';
+import { reportLimitReached, runWithUsage, saveUsage } from '../limits/dailyUsage';
 import { count } from '../counting/count';
 import { queueHeld } from '../moderation/queue';
 import { refusal, type Caller } from '../runtime/callable';
@@ -47,12 +47,16 @@ export async function submitReport(
   const body = wellFormed(draft.body);
   const hold = await screenBody(db, body);
 
-  return withDailyUsage(caller, async (transaction, usage, spend) => {
-    const [earlier, bar] = await Promise.all([reference.get(), readBar(caller, transaction)]);
+  return runWithUsage(caller, async (transaction, usage) => {
+    const [earlier, restriction] = await Promise.all([
+      reference.get(),
+      readRestriction(caller, transaction),
+    ]);
     if (earlier.exists) {
       return answer(reportSchema.parse({ ...earlier.data(), id: earlier.id }), true);
     }
-    const reason = bar ?? reportLimitReached(usage, draft.number) ?? checkCallTime(calledAt, now);
+    const reason =
+      restriction ?? reportLimitReached(usage, draft.number) ?? checkCallTime(calledAt, now);
     if (reason) throw refusal(submitReportCall, reason);
 
     const report: Report = {
@@ -68,7 +72,7 @@ export async function submitReport(
     transaction.create(reference, fields);
     transaction.create(db.collection(REPORT_AUTHORS).doc(id), { authorId: uid });
     count({ db, transaction, now }, countedReports, [{ id, last: null, fields }]);
-    spend({ reported: [...usage.reported, draft.number] });
+    saveUsage(caller, transaction, usage, { reported: [...usage.reported, draft.number] });
     if (hold) queueHeld(caller, transaction, report, hold);
     return answer(report, false);
   });

@@ -2,7 +2,7 @@ import { COUNTED_VOTES, tallyOf, voteId, VOTES, voteSchema } from '@donata/domai
 import type { Firestore } from 'firebase-admin/firestore';
 import { z } from 'zod';
 import type { Countable } from '../counting/countable';
-import { recount } from '../counting/recount';
+import { syncCounts } from '../counting/syncCounts';
 
 /** A vote adds one to one of the two tallies. */
 export const countedVotes: Countable = {
@@ -15,5 +15,5 @@ export const countedVotes: Countable = {
 };
 
 export async function settleVote(db: Firestore, id: string, now: number): Promise<void> {
-  await recount(db, countedVotes, id, now);
+  await syncCounts(db, countedVotes, id, now);
 }

@@ -1,7 +1,7 @@
 import { WARNINGS, warningSchema } from '@donata/domain';
 import type { Firestore } from 'firebase-admin/firestore';
 import type { Countable } from '../counting/countable';
-import { recount } from '../counting/recount';
+import { syncCounts } from '../counting/syncCounts';
 
 /** A warning adds one to `warningCount`, which puts its number in the label set. */
 export const countedWarnings: Countable = {
@@ -11,5 +11,5 @@ export const countedWarnings: Countable = {
 };
 
 export async function settleWarning(db: Firestore, id: string, now: number): Promise<void> {
-  await recount(db, countedWarnings, id, now);
+  await syncCounts(db, countedWarnings, id, now);
 }

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { ACCOUNT_BARS } from '../account';
+import { RESTRICTIONS } from '../account';
 import { defineCallable, reportSchema } from '../records';
 import { CALL_TIME_PROBLEMS } from './callTime';
 import { reportDraftSchema } from './reportDraft';
@@ -29,7 +29,7 @@ export const submitReportCall = defineCallable({
     /** An earlier request with this id saved it, and `report` is as that one had it. */
     alreadySaved: z.boolean(),
   }),
-  refusals: ['number_limit_reached', 'daily_limit_reached', ...CALL_TIME_PROBLEMS, ...ACCOUNT_BARS],
+  refusals: ['number_limit_reached', 'daily_limit_reached', ...CALL_TIME_PROBLEMS, ...RESTRICTIONS],
 });
 
 export type ReportSubmission = z.infer<typeof submitReportCall.request>;
@@ -47,7 +47,7 @@ export const flagReportCall = defineCallable({
   name: 'flagReport',
   request: z.strictObject({ reportId: reportIdSchema, reason: z.enum(FLAG_REASONS) }),
   response: z.object({ alreadyFlagged: z.boolean() }),
-  refusals: ['report_gone', 'own_report', 'flag_limit_reached', ...ACCOUNT_BARS],
+  refusals: ['report_gone', 'own_report', 'flag_limit_reached', ...RESTRICTIONS],
 });
 
 export type FlagRequest = z.infer<typeof flagReportCall.request>;

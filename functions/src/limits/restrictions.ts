@@ -1,4 +1,4 @@
-import { DAY_MS, type AccountBar } from '@donata/domain';
+import { DAY_MS, type Restriction } from '@donata/domain';
 import { Timestamp, type DocumentReference, type Transaction } from 'firebase-admin/firestore';
 import type { Caller } from '../runtime/callable';
 
@@ -20,10 +20,10 @@ export async function markDeleted(caller: Caller): Promise<void> {
 }
 
 /** Why the caller may not post, or null if they may. */
-export async function readBar(
+export async function readRestriction(
   caller: Caller,
   transaction: Transaction,
-): Promise<AccountBar | null> {
+): Promise<Restriction | null> {
   const [mark, ban] = await transaction.getAll(deletionMarkRef(caller), banRef(caller));
   if (mark?.exists) return 'account_deleted';
   return ban?.exists ? 'banned' : null;

@@ -3,7 +3,7 @@ import { count } from './count';
 import { lastContribution, type Countable } from './countable';
 
 /** Brings the counts in line with a document as it is now, and returns what it found. */
-export function recount(
+export function syncCounts(
   db: Firestore,
   kind: Countable,
   id: string,
