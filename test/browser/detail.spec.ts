@@ -40,7 +40,7 @@ test('the public reads leave together, and none waits for sign-in', async ({ app
   await holdEndpoint(page, 'signUp');
   const release = await holdEndpoint(page, 'reads');
   await app.open('/number/0601234567');
-  await expect(app.text(/^Osaka$/)).toBeVisible();
+  await expect(app.text(/^Osaka or Hyogo$/)).toBeVisible();
   await expect(app.text('Loading')).toBeVisible();
   await expect.poll(() => reads.length).toBe(3);
   expect(reads.filter((read) => read.headers().authorization)).toEqual([]);

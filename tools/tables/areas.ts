@@ -22,13 +22,13 @@ const suffixesByArea = new Map<string, string[]>();
 for (const { prefix, area_code, ma_name, prefectures } of rows) {
   const suffix = prefix.slice(area_code.length);
   // An area that has its whole code gets an entry of its own, since that one lists no suffix.
-  const key = [prefectures.replace(/\|.*/, ''), ma_name, area_code, suffix === ''].join(' ');
+  const key = [prefectures, ma_name, area_code, suffix === ''].join(' ');
   suffixesByArea.set(key, [...(suffixesByArea.get(key) ?? []), suffix]);
 }
 
 const table: Record<string, string[]> = {};
 for (const [key, suffixes] of suffixesByArea) {
-  const [prefecture = '', name, areaCode] = key.split(' ');
-  (table[prefecture] ??= []).push([name, areaCode, ...suffixes].join(' ').trim());
+  const [prefectures = '', name, areaCode] = key.split(' ');
+  (table[prefectures] ??= []).push([name, areaCode, ...suffixes].join(' ').trim());
 }
 await writeTable('areaTable', table);

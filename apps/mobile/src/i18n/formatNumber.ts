@@ -2,12 +2,15 @@ import {
   COUNT_PLACEHOLDER,
   labelText,
   nameRegion,
+  narrowRegion,
   PLACE_KINDS,
   PREFECTURES,
+  prefecturesOf,
   type LabelFacts,
   type LabelTemplates,
   type NumberOrigin,
   type PlaceKind,
+  type Prefecture,
   type Region,
 } from '@donata/domain';
 import type { TFunction } from 'i18next';
@@ -19,13 +22,23 @@ function languageOf(t: TFunction): 'ja' | 'en' {
 /** In English only the prefecture is translated. An area keeps the name that is on its signs. */
 export function formatRegion(t: TFunction, region: Region): string {
   if (languageOf(t) === 'ja') return nameRegion(region);
-  const prefecture = PREFECTURES[region.prefecture];
-  return region.area === null ? prefecture : `${prefecture} (${region.area})`;
+  const prefectures = prefecturesOf(region)
+    .map((name) => PREFECTURES[name])
+    .join(' or ');
+  return region.area === null ? prefectures : `${prefectures} (${region.area})`;
 }
 
-/** Where a number was assigned: its region, or its country. Null if it belongs to no place. */
-export function formatPlace(t: TFunction, { region, callingCode }: NumberOrigin): string | null {
-  return region ? formatRegion(t, region) : (callingCode?.country?.[languageOf(t)] ?? null);
+/**
+ * Where a number was assigned: its region, or its country. Null if it belongs to no place.
+ * `listedIn` is its listing's prefecture, which settles an area that crosses a border.
+ */
+export function formatPlace(
+  t: TFunction,
+  { region, callingCode }: NumberOrigin,
+  listedIn?: Prefecture | null,
+): string | null {
+  if (!region) return callingCode?.country?.[languageOf(t)] ?? null;
+  return formatRegion(t, listedIn ? narrowRegion(region, listedIn) : region);
 }
 
 /** A listing's kind of place, such as `警察署`. Null if its source gives none. */
@@ -39,8 +52,12 @@ export function joinFacts(t: TFunction, ...facts: (string | null)[]): string {
 }
 
 /** `固定電話・東京都` */
-export function formatOrigin(t: TFunction, origin: NumberOrigin): string {
-  return joinFacts(t, t(`common.lineType.${origin.lineType}`), formatPlace(t, origin));
+export function formatOrigin(
+  t: TFunction,
+  origin: NumberOrigin,
+  listedIn?: Prefecture | null,
+): string {
+  return joinFacts(t, t(`common.lineType.${origin.lineType}`), formatPlace(t, origin, listedIn));
 }
 
 export function labelTemplates(t: TFunction): LabelTemplates {

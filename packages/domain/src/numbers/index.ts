@@ -2,4 +2,4 @@ export * from './numberInput';
 export * from './phoneNumber';
 export * from './prefectures';
 export type { LineType } from './lineTypes';
-export { nameRegion, type Region } from './regions';
+export { nameRegion, narrowRegion, prefecturesOf, type Region } from './regions';

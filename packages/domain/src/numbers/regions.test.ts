@@ -3,6 +3,7 @@ import { parse } from 'csv-parse/sync';
 import { describe, expect, test } from 'vitest';
 import { hasPublicData, publicFile } from '../../../../test/support/publicData';
 import { readNumberInput } from './numberInput';
+import { prefecturesOf } from './regions';
 
 const rowsOf = (name) => parse(readFileSync(publicFile(name)), { columns: true });
 
@@ -25,5 +26,12 @@ describe.skipIf(!hasPublicData)("against the ministry's number blocks", () => {
     expect(prefixes.map((row) => placeOf(row.prefix))).toEqual(
       prefixes.map((row) => [row.area_code, row.ma_name]),
     );
+  });
+
+  test('knows every prefecture that an area reaches', () => {
+    for (const { prefix, prefectures } of rowsOf('numbering/prefixes.csv')) {
+      const { region } = readNumberInput(prefix.padEnd(10, '1'));
+      expect(prefecturesOf(region).join('|')).toBe(prefectures);
+    }
   });
 });
