@@ -19,6 +19,19 @@ test.each([
   expect(readDate(text)).toBe(day);
 });
 
+test.each([
+  '2026年1月',
+  '2026/1',
+  '2026-01',
+  '2026.01',
+  '令和8年1月',
+  'R8.1',
+  'January 2026',
+  '1/2026',
+])('reads %s as a month', (text) => {
+  expect(readDate(text)).toBe('2026-01');
+});
+
 test('does not guess between day and month', () => {
   expect(readDate('01/05/2026').cause).toMatch(/ambiguous/);
 });
@@ -30,7 +43,9 @@ test.each([
   '2026/13/1',
   '26/1/5',
   '1月5日',
-  '2026年1月',
+  '2026.1',
+  'Jan-26',
+  '1/5',
   '2026',
   '2026115',
   '令和0年1月5日',

@@ -16,10 +16,15 @@ const TIME_OF_DAY = /[T ]\d{1,2}:\d\d.*$/;
 const INSTANT = /^\d{4}-\d\d-\d\d[T ][\d:.]+(?:Z|[+-]\d\d:?\d\d)$/;
 
 /** Tried once separators have become spaces. Two that both fit make a date ambiguous. */
-const FORMATS = ['y M d', 'yyyyMMdd', 'd M y', 'M d y', 'd MMMM y', 'MMMM d y', 'y MMMM d'];
+const DAY_FORMATS = ['y M d', 'yyyyMMdd', 'd M y', 'M d y', 'd MMMM y', 'MMMM d y', 'y MMMM d'];
+const MONTH_FORMATS = ['y M', 'M y', 'MMMM y', 'y MMMM'];
 
 /** A spreadsheet's date is a count of days from here. */
 const SERIAL_EPOCH = new Date(1899, 11, 30);
+const SERIAL = /^\d{5}(?:\.\d+)?$/;
+
+/** A spreadsheet takes 2026.10 for a quantity, and shortens it to this. */
+const JANUARY_OR_OCTOBER = /^\d{4}\.1$/;
 
 function withWesternYear(text: string): string {
   return text.replace(ERA_YEAR, (_, era: string, year: string) =>
@@ -27,34 +32,37 @@ function withWesternYear(text: string): string {
   );
 }
 
-function possibleDates(text: string): Date[] {
-  if (/^\d{5}(?:\.\d+)?$/.test(text)) return [addDays(SERIAL_EPOCH, parseInt(text))];
+/** Rules out two-digit years, which may as well be a day or a year of Reiwa. */
+function isPlausible(date: Date): boolean {
+  return isValid(date) && date.getFullYear() >= 1989 && date.getFullYear() < 2100;
+}
+
+function spell(dates: Date[], pattern: string): string[] {
+  return dates.filter(isPlausible).map((date) => format(date, pattern));
+}
+
+/** Every day or month that text may mean. */
+function readings(text: string): string[] {
+  if (INSTANT.test(text) && isValid(Date.parse(text))) return [japanDay(Date.parse(text))];
+  if (SERIAL.test(text)) return spell([addDays(SERIAL_EPOCH, parseInt(text))], 'yyyy-MM-dd');
   const spaced = withWesternYear(text)
     .replace(WEEKDAY, '')
     .replace(TIME_OF_DAY, '')
     .replace(/[\p{Pd}/.,年月日 ]+/gu, ' ')
     .trim();
   // Fewer than eight bare digits could be split in several ways.
-  if (/^\d{1,7}$/.test(spaced)) return [];
-  return FORMATS.map((pattern) => parse(spaced, pattern, SERIAL_EPOCH));
+  if (/^\d{1,7}$/.test(spaced) || JANUARY_OR_OCTOBER.test(text)) return [];
+  const parsed = (patterns: string[]): Date[] =>
+    patterns.map((pattern) => parse(spaced, pattern, SERIAL_EPOCH));
+  return [...spell(parsed(DAY_FORMATS), 'yyyy-MM-dd'), ...spell(parsed(MONTH_FORMATS), 'yyyy-MM')];
 }
 
-/** Rules out two-digit years, which may as well be a day or a year of Reiwa. */
-function isPlausible(date: Date): boolean {
-  return isValid(date) && date.getFullYear() >= 1989 && date.getFullYear() < 2100;
-}
-
-/** Reads a date as `YYYY-MM-DD`, in whatever way it is spelled that leaves no doubt. */
+/** Reads `YYYY-MM-DD`, or `YYYY-MM` if no day is given, from any spelling that leaves no doubt. */
 export function readDate(value: string): string | Problem {
-  const text = tidy(value);
-  if (INSTANT.test(text) && isValid(Date.parse(text))) return japanDay(Date.parse(text));
-  const days = possibleDates(text)
-    .filter(isPlausible)
-    .map((date) => format(date, 'yyyy-MM-dd'));
-  const [day, otherDay] = new Set(days);
-  if (day === undefined) return { cause: 'not a date such as 2026/1/5 or 令和8年1月5日', value };
-  if (otherDay !== undefined) {
+  const [date, otherDate] = new Set(readings(tidy(value)));
+  if (date === undefined) return { cause: 'not a date such as 2026/1/5 or 令和8年1月', value };
+  if (otherDate !== undefined) {
     return { cause: 'day and month are ambiguous; put the year first', value };
   }
-  return day;
+  return date;
 }

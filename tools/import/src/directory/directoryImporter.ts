@@ -1,10 +1,9 @@
 import { corporateNumberOf } from '@donata/domain';
 import { saveBusinesses, type BusinessEntry } from '@donata/functions/businesses/saveBusinesses';
 import type { NamedColumns } from '../files/columns';
-import { readTable } from '../files/readTable';
 import type { Importer, Log } from '../importer';
-import { readDirectoryRow, type DirectoryRow } from './directoryRow';
-import { DIRECTORY_LAYOUT, type Role } from './layout';
+import { readDirectoryRows, type DirectoryRow } from './directoryRow';
+import type { Role } from './layout';
 import { buildListings } from './listings';
 import { assignBusinessIds } from './organisations';
 
@@ -19,10 +18,7 @@ async function* readDirectory(
 ): AsyncGenerator<BusinessEntry[]> {
   const rows: DirectoryRow[] = [];
   const progress = (share: number): void => log.progress(share * READING_SHARE);
-  for await (const entry of readTable(file, DIRECTORY_LAYOUT, named, { ...log, progress })) {
-    const row = readDirectoryRow(entry, log);
-    if (row) rows.push(row);
-  }
+  for await (const row of readDirectoryRows(file, named, { ...log, progress })) rows.push(row);
 
   const businesses = buildListings(assignBusinessIds(rows), log);
   for (const [index, business] of businesses.entries()) {

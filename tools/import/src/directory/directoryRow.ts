@@ -10,10 +10,11 @@ import {
 import { readCorporateNumber } from '../cells/corporateNumber';
 import { fitsNumberingPlan, readPhones } from '../cells/phones';
 import { joinLegalForm, textProblem, tidy } from '../cells/text';
-import type { Entry } from '../files/readTable';
+import type { NamedColumns } from '../files/columns';
+import { readTable, type Entry } from '../files/readTable';
 import type { Log, Place, Problem } from '../importer';
 import { readKind } from './kinds';
-import type { Role } from './layout';
+import { DIRECTORY_LAYOUT, type Role } from './layout';
 import { isSoleTrader, withoutRepresentative } from './people';
 
 export type ListedPhone = PhoneNumber & { headOffice: boolean };
@@ -89,7 +90,7 @@ function vetPhone(phone: ListedPhone | Problem, isIncorporated: boolean): Listed
 }
 
 /** Reads one row, and logs whatever in it cannot be used. Null if that is all of it. */
-export function readDirectoryRow(entry: Entry<Role>, log: Log): DirectoryRow | null {
+function readDirectoryRow(entry: Entry<Role>, log: Log): DirectoryRow | null {
   const { place, all, first } = entry;
   const [given] = all('corporateNumber').map(readCorporateNumber);
   const corporateNumber = typeof given === 'string' ? given : null;
@@ -119,4 +120,16 @@ export function readDirectoryRow(entry: Entry<Role>, log: Log): DirectoryRow | n
   const prefecture = all('prefecture').map(readPrefecture).find(Boolean) ?? null;
   const kind = readKind(all('kind'), names.site.name);
   return { ...names, place, corporateNumber, prefecture, kind, phones };
+}
+
+/** Streams the rows of a directory that can be published. */
+export async function* readDirectoryRows(
+  file: string,
+  named: NamedColumns<Role>,
+  log: Log,
+): AsyncGenerator<DirectoryRow> {
+  for await (const entry of readTable(file, DIRECTORY_LAYOUT, named, log)) {
+    const row = readDirectoryRow(entry, log);
+    if (row) yield row;
+  }
 }

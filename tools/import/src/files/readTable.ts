@@ -18,6 +18,8 @@ export interface Entry<Role extends string> {
   all: (role: Role) => string[];
   /** The first of those, or an empty string. */
   first: (role: Role) => string;
+  /** The first rows of its sheet that stand above any header, such as a title. */
+  titleRows: readonly string[][];
 }
 
 interface Header<Role extends string> {
@@ -32,10 +34,14 @@ const DITTO = /^(?:同上|〃)$/;
 /** Every row of data has a number in it, so a row without one may head a further table. */
 const NUMBER = /\p{Nd}{3}/u;
 
-function entryOf<Role extends string>({ line, part, cells }: Row, roles: Roles<Role>): Entry<Role> {
+function entryOf<Role extends string>(
+  { line, part, cells }: Row,
+  roles: Roles<Role>,
+  titleRows: string[][],
+): Entry<Role> {
   const all = (role: Role): string[] =>
     cells.filter((cell, index) => roles.get(index) === role && !NOTHING.test(cell));
-  return { place: { line, part }, all, first: (role) => all(role)[0] ?? '' };
+  return { place: { line, part }, all, first: (role) => all(role)[0] ?? '', titleRows };
 }
 
 async function* oneByOne(runs: AsyncIterable<Row[]>): AsyncGenerator<Row> {
@@ -73,6 +79,7 @@ export async function* readTable<Role extends string>(
   const headers = new Map<Row['part'], Header<Role>>();
   /** Of the rows above any header, the fullest of each sheet. It may have been meant as one. */
   const unread = new Map<Row['part'], Row>();
+  const titles = new Map<Row['part'], string[][]>();
   let above: string[] = [];
 
   const runs = readRows(file, (cells) => !positions && isHeader(cells), log);
@@ -90,10 +97,11 @@ export async function* readTable<Role extends string>(
       unread.delete(row.part);
     } else if (!header) {
       const filled = cells.filter((cell) => cell !== '');
+      titles.set(row.part, [...(titles.get(row.part) ?? []), filled].slice(0, 20));
       const isFullest = filled.length > (unread.get(row.part)?.cells.length ?? 0);
       if (isFullest) unread.set(row.part, { ...row, cells: filled });
     } else if (isBlank(cells.slice(header.width))) {
-      yield entryOf({ ...row, cells }, header.roles);
+      yield entryOf({ ...row, cells }, header.roles, titles.get(row.part) ?? []);
     } else {
       log.skip(row, { cause: 'more cells than the header has, so its columns may have slipped' });
     }

@@ -3,7 +3,10 @@ import type { Layout } from '../files/columns';
 
 export type Role = 'phone' | 'agency' | 'title' | 'date' | 'source';
 
-const PHONE = /^(?:番号|numbers?|tel)$|電話|phone/;
+const PHONE = /^(?:番号|numbers?|tel)$|電話|[発着]信元?番号|phone/;
+
+/** A phone column alone makes a header, so a title that speaks of calls must not pass for one. */
+const TITLE_WORDS = /一覧|リスト|注意|ついて|ください|ます|です|list|beware|warning|notice/;
 
 /** A notice also says where to get advice, and that line must never be labelled as warned of. */
 const NOT_THE_CALLERS = /相談|問い?合|窓口|機関|内容|備考|contact|hotline|helpline|agency/;
@@ -14,7 +17,8 @@ export const WARNINGS_LAYOUT: Layout<Role> = {
       role: 'phone',
       holds: 'phone numbers',
       matches: (header) =>
-        PHONE.test(header) && !FAX_WORDS.test(header) && !NOT_THE_CALLERS.test(header),
+        PHONE.test(header) &&
+        ![FAX_WORDS, NOT_THE_CALLERS, TITLE_WORDS].some((words) => words.test(header)),
     },
     {
       role: 'source',
@@ -42,5 +46,6 @@ export const WARNINGS_LAYOUT: Layout<Role> = {
       isSingle: true,
     },
   ],
-  required: [['phone'], ['agency'], ['title'], ['date'], ['source']],
+  // The rest may be given once for the whole file.
+  required: [['phone']],
 };

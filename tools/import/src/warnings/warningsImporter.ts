@@ -1,44 +1,12 @@
-import { webUrlSchema, type Warning } from '@donata/domain';
+import type { Warning } from '@donata/domain';
 import { v5 as uuidFromName } from 'uuid';
-import { readDate } from '../cells/dates';
-import { readPhones } from '../cells/phones';
-import { oneLine, textProblem } from '../cells/text';
 import type { NamedColumns } from '../files/columns';
-import { readTable, type Entry } from '../files/readTable';
-import type { Importer, Log, Problem } from '../importer';
-import { readAgency } from './agency';
-import { WARNINGS_LAYOUT, type Role } from './layout';
+import type { Importer, Log } from '../importer';
+import type { Role } from './layout';
 import { saveWarnings } from './saveWarnings';
+import { readWarningRows, type Notice, type WarningRow, type WholeFileFacts } from './warningRows';
 
-type Notice = Omit<Warning, 'id' | 'number'>;
-
-const sourceSchema = webUrlSchema.max(2000);
-
-function readNotice({ all, first }: Entry<Role>): Notice | Problem {
-  const title = oneLine(first('title'));
-  const publishedOn = readDate(first('date'));
-  const sourceUrl = all('source').find((text) => sourceSchema.safeParse(text).success);
-  if (first('agency') === '') return { cause: 'no agency' };
-  if (title === '') return { cause: 'no title' };
-  if (typeof publishedOn !== 'string') return publishedOn;
-  if (sourceUrl === undefined) {
-    return { cause: 'the source is not an http(s) address', value: first('source') };
-  }
-  return (
-    textProblem(title) ?? {
-      agency: readAgency(first('agency')),
-      agencyName: oneLine(first('agency')),
-      title,
-      publishedOn,
-      sourceUrl,
-    }
-  );
-}
-
-async function* readWarnings(
-  entries: AsyncIterable<Entry<Role>>,
-  log: Log,
-): AsyncGenerator<Warning[]> {
+async function* readWarnings(rows: AsyncIterable<WarningRow>, log: Log): AsyncGenerator<Warning[]> {
   const titlesSeen = new Map<string, Set<string>>();
 
   /**
@@ -53,32 +21,19 @@ async function* readWarnings(
     return uuidFromName(`${key} ${titles.size}`, uuidFromName.URL);
   }
 
-  for await (const entry of entries) {
-    const phones = entry.all('phone').flatMap(readPhones);
-    const notice =
-      phones.length > 0
-        ? readNotice(entry)
-        : { cause: 'no phone number', value: entry.first('phone') };
-    if ('cause' in notice) {
-      log.skip(entry.place, notice);
-      continue;
-    }
-    for (const phone of phones) {
-      if ('cause' in phone) {
-        log.skip(entry.place, phone);
-        continue;
-      }
-      const id = claimId(phone.number, notice);
-      if (id === null) {
-        log.skip(entry.place, { cause: 'repeats an earlier row', value: phone.display });
-      } else yield [{ id, number: phone.number, ...notice }];
-    }
+  for await (const { place, number, ...notice } of rows) {
+    const id = claimId(number, notice);
+    if (id === null) log.skip(place, { cause: 'repeats an earlier row', value: `+${number}` });
+    else yield [{ id, number, ...notice }];
   }
 }
 
-export function warningsImporter(named: NamedColumns<Role> = {}): Importer<Warning> {
+export function warningsImporter(
+  columns: NamedColumns<Role> = {},
+  facts: WholeFileFacts = {},
+): Importer<Warning> {
   return {
-    read: (file, log) => readWarnings(readTable(file, WARNINGS_LAYOUT, named, log), log),
+    read: (file, log) => readWarnings(readWarningRows(file, { columns, ...facts }, log), log),
     records: (warning) => [warning],
     save: saveWarnings,
   };
