@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 const en = {
   ad: 'Ad',
   section: 'Development tools',
-  store: {
+  billing: {
     title: 'Sandbox store',
     caption: 'A simulation. No money moves.',
     nextPurchase: 'The next purchase will',
@@ -13,7 +13,7 @@ const en = {
     expire: 'Expire',
     reinstall: 'Reinstall the app',
   },
-  phone: {
+  device: {
     title: 'Simulated phone',
     caption: 'A simulation. No call is made.',
     labelSwitch: 'The switch in system settings',
@@ -30,7 +30,7 @@ const en = {
 const ja: typeof en = {
   ad: '広告',
   section: '開発用ツール',
-  store: {
+  billing: {
     title: 'テスト用ストア',
     caption: '実際の支払いは発生しません',
     nextPurchase: '次の購入の結果',
@@ -40,7 +40,7 @@ const ja: typeof en = {
     expire: '期限切れにする',
     reinstall: 'アプリを入れ直す',
   },
-  phone: {
+  device: {
     title: '模擬電話',
     caption: '実際の着信ではありません',
     labelSwitch: '端末の設定にあるスイッチ',

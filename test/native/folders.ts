@@ -19,8 +19,8 @@ export const DAMAGES = [
   ['altered', (bytes) => bytes.with(bytes.length >> 1, ~bytes[bytes.length >> 1])],
 ];
 
-export async function copyWithDamage(phone, folder, name, damage) {
-  const file = path.join(await copyToFolder(phone, folder), name);
+export async function copyWithDamage(device, folder, name, damage) {
+  const file = path.join(await copyToFolder(device, folder), name);
   await writeFile(file, damage(await readFile(file)));
   return folder;
 }

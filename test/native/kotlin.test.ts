@@ -2,7 +2,7 @@ import { readdir } from 'node:fs/promises';
 import { chunksOfLayer, LABEL_SET_FILE, readLabelSet, readNumberInput } from '@donata/domain';
 import fc from 'fast-check';
 import { beforeAll, describe, expect, it } from 'vitest';
-import { syncedPhone } from '../support/labelSync';
+import { syncedDevice } from '../support/labelSync';
 import { copyToFolder, entry, JAPANESE } from '../support/labels';
 import { compileKotlin, KOTLIN, kotlinc } from './compilers';
 import { checkLabelFolder, copyWithDamage, DAMAGES, scratchFolders } from './folders';
@@ -16,17 +16,17 @@ async function answers(command, folder, callers) {
   return output.split('\n').map((line) => (line === 'null' ? null : line));
 }
 
-async function ring(phone, callers) {
-  return answers('ring', await copyToFolder(phone, newFolder()), callers);
+async function ring(device, callers) {
+  return answers('ring', await copyToFolder(device, newFolder()), callers);
 }
 
 /** Rings from every number of both days, and from some that lie between them. */
-async function expectAgreement(phone) {
+async function expectAgreement(device) {
   const known = [...new Set([...FIRST_DAY, ...SECOND_DAY].map(({ number }) => number))];
   const numbers = [...known, ...known.slice(4000, 4200).map((number) => number + 1)];
-  const labels = await labelsOn(phone);
+  const labels = await labelsOn(device);
   const callers = numbers.map((number) => `+${number}`);
-  expect(await ring(phone, callers)).toEqual(numbers.map((number) => labels.get(number) ?? null));
+  expect(await ring(device, callers)).toEqual(numbers.map((number) => labels.get(number) ?? null));
 }
 
 describe('the Android code', () => {
@@ -36,22 +36,22 @@ describe('the Android code', () => {
 
   it('finds nothing before the first sync, or in an empty set', async () => {
     expect(await answers('ring', `${newFolder()}/labels`, ['0300000000'])).toEqual([null]);
-    expect(await ring((await syncedPhone([])).phone, ['0300000000'])).toEqual([null]);
+    expect(await ring((await syncedDevice([])).device, ['0300000000'])).toEqual([null]);
   });
 
   it('agrees with the TypeScript reader on every number, before and after an update', async () => {
-    const { server, phone, sync } = await syncedPhone(FIRST_DAY);
-    await expectAgreement(phone);
+    const { server, device, sync } = await syncedDevice(FIRST_DAY);
+    await expectAgreement(device);
 
     await server.build(SECOND_DAY, 1);
     await sync({ templates: JAPANESE });
-    expect((await readLabelSet(phone)).overlayCount).toBeGreaterThan(0);
-    await expectAgreement(phone);
+    expect((await readLabelSet(device)).overlayCount).toBeGreaterThan(0);
+    await expectAgreement(device);
   });
 
   it("matches a caller however the network writes it, and keeps a foreign number's own 0", async () => {
     const abroad = { number: 99906000001, reportCount: 0, hasWarning: true, name: null };
-    const { phone } = await syncedPhone([entry(1, { reportCount: 4, name: '見本商事' }), abroad]);
+    const { device } = await syncedDevice([entry(1, { reportCount: 4, name: '見本商事' }), abroad]);
     const expected = {
       '0300000001': 'Reports 4 | 見本商事',
       '03-0000-0001': 'Reports 4 | 見本商事',
@@ -65,8 +65,8 @@ describe('the Android code', () => {
       '': null,
     };
     const callers = Object.keys(expected);
-    expect(await ring(phone, callers)).toEqual(Object.values(expected));
-    expect(await Promise.all(callers.map(phone.ring))).toEqual(Object.values(expected));
+    expect(await ring(device, callers)).toEqual(Object.values(expected));
+    expect(await Promise.all(callers.map(device.ring))).toEqual(Object.values(expected));
   });
 
   it('reads any caller as the search field does', async () => {
@@ -91,11 +91,11 @@ describe('the Android code', () => {
   });
 
   it.each(DAMAGES)('gives no label from a file that is %s, and removes it', async (_, damage) => {
-    const { phone } = await syncedPhone(FIRST_DAY);
-    const { base } = await readLabelSet(phone);
-    const [chunk] = await chunksOfLayer(phone, base);
+    const { device } = await syncedDevice(FIRST_DAY);
+    const { base } = await readLabelSet(device);
+    const [chunk] = await chunksOfLayer(device, base);
     for (const name of [LABEL_SET_FILE, base, chunk]) {
-      const folder = await copyWithDamage(phone, newFolder(), name, damage);
+      const folder = await copyWithDamage(device, newFolder(), name, damage);
       expect(await answers('ring', folder, ['0300000000'])).toEqual(['error']);
       expect(await readdir(folder)).not.toContain(name);
     }

@@ -29,7 +29,7 @@ export const SECOND_DAY = [
 ];
 
 /** Each number's label, as the TypeScript reader words it. */
-export async function labelsOn(phone) {
-  const set = await readLabelSet(phone);
-  return new Map((await entriesOn(phone)).map((found) => [found.number, labelText(found, set)]));
+export async function labelsOn(device) {
+  const set = await readLabelSet(device);
+  return new Map((await entriesOn(device)).map((found) => [found.number, labelText(found, set)]));
 }

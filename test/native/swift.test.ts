@@ -1,7 +1,7 @@
 import { chunksOfLayer, readLabelSet } from '@donata/domain';
 import { beforeAll, describe, expect, it } from 'vitest';
 import { removeLabels } from '@/services/labels/updateLabels';
-import { syncedPhone } from '../support/labelSync';
+import { syncedDevice } from '../support/labelSync';
 import { copyToFolder, JAPANESE } from '../support/labels';
 import { compileSwift, hasSwift, SWIFT, swiftc } from './compilers';
 import { checkLabelFolder, copyWithDamage, DAMAGES, scratchFolders } from './folders';
@@ -28,13 +28,13 @@ function applyCalls(labels, calls, isIncremental) {
   return null;
 }
 
-/** A phone on which each reload runs the real extension code. It holds the first day's labels. */
+/** A device on which each reload runs the real extension code. It holds the first day's labels. */
 async function iPhone() {
-  const { server, phone, sync } = await syncedPhone([]);
+  const { server, device, sync } = await syncedDevice([]);
   const system = { labels: new Map(), calls: [] };
 
   async function request(kind) {
-    const output = await run(kind, await copyToFolder(phone, newFolder()));
+    const output = await run(kind, await copyToFolder(device, newFolder()));
     const labels = new Map(kind === 'incremental' ? system.labels : []);
     system.calls = output
       .split('\n')
@@ -47,15 +47,15 @@ async function iPhone() {
 
   async function expectAgreement(size) {
     expect(system.labels.size).toBe(size);
-    expect([...system.labels].sort(([a], [b]) => a - b)).toEqual([...(await labelsOn(phone))]);
+    expect([...system.labels].sort(([a], [b]) => a - b)).toEqual([...(await labelsOn(device))]);
   }
 
-  phone.reload.mockImplementation(() => request('incremental'));
+  device.reload.mockImplementation(() => request('incremental'));
   server.manifests.daily = null;
   await server.build(FIRST_DAY, 1);
   await sync();
   await server.build(SECOND_DAY, 2);
-  return { server, phone, sync, system, request, expectAgreement };
+  return { server, device, sync, system, request, expectAgreement };
 }
 
 describe.skipIf(!hasSwift)('the iOS code', () => {
@@ -64,9 +64,9 @@ describe.skipIf(!hasSwift)('the iOS code', () => {
   });
 
   it('adds nothing before the first sync, or for an empty set', async () => {
-    const { phone } = await syncedPhone([]);
+    const { device } = await syncedDevice([]);
     expect(await run('full', `${newFolder()}/labels`)).toBe('');
-    expect(await run('full', await copyToFolder(phone, newFolder()))).toBe('');
+    expect(await run('full', await copyToFolder(device, newFolder()))).toBe('');
   });
 
   it('answers a full request with every label, ascending, before and after an update', async () => {
@@ -90,15 +90,15 @@ describe.skipIf(!hasSwift)('the iOS code', () => {
   });
 
   it('gives every label when the system answers an update with a full request', async () => {
-    const { phone, sync, request, expectAgreement } = await iPhone();
-    phone.reload.mockImplementation(() => request('full'));
+    const { device, sync, request, expectAgreement } = await iPhone();
+    device.reload.mockImplementation(() => request('full'));
     await sync();
     await expectAgreement(SECOND_DAY.length);
   });
 
   it('can hand over the same changes twice', async () => {
-    const { phone, sync, request, expectAgreement } = await iPhone();
-    phone.reload.mockImplementation(
+    const { device, sync, request, expectAgreement } = await iPhone();
+    device.reload.mockImplementation(
       async () => (await request('incremental')) ?? request('incremental'),
     );
     await sync();
@@ -114,8 +114,8 @@ describe.skipIf(!hasSwift)('the iOS code', () => {
   });
 
   it('makes up for a reload that failed a day earlier', async () => {
-    const { server, phone, sync, expectAgreement } = await iPhone();
-    phone.reload.mockResolvedValueOnce(2);
+    const { server, device, sync, expectAgreement } = await iPhone();
+    device.reload.mockResolvedValueOnce(2);
     await expect(sync()).rejects.toThrow();
     await server.build(SECOND_DAY.slice(1), 3);
     await sync();
@@ -123,27 +123,27 @@ describe.skipIf(!hasSwift)('the iOS code', () => {
   });
 
   it('follows a change of language, and a clearing', async () => {
-    const { phone, sync, system, expectAgreement } = await iPhone();
+    const { device, sync, system, expectAgreement } = await iPhone();
     await sync({ templates: JAPANESE });
     await expectAgreement(SECOND_DAY.length);
     expect(system.labels.get(81300000150)).toBe('報告3件');
-    await removeLabels(phone);
+    await removeLabels(device);
     await expectAgreement(0);
   });
 
   it.each(DAMAGES)('fails the request when any file is %s', async (_, damage) => {
-    const { phone, sync } = await iPhone();
+    const { device, sync } = await iPhone();
     await sync();
-    for (const name of await phone.listFiles()) {
-      const output = await run('full', await copyWithDamage(phone, newFolder(), name, damage));
+    for (const name of await device.listFiles()) {
+      const output = await run('full', await copyWithDamage(device, newFolder(), name, damage));
       expect(output.split('\n').at(-1)).toBe('error\tdamaged');
     }
   });
 
   it('gets a damaged chunk replaced by the next sync', async () => {
-    const { phone, sync, expectAgreement } = await iPhone();
-    const [chunk] = await chunksOfLayer(phone, (await readLabelSet(phone)).base);
-    await phone.writeFile(chunk, (await phone.readFile(chunk)).subarray(0, 100));
+    const { device, sync, expectAgreement } = await iPhone();
+    const [chunk] = await chunksOfLayer(device, (await readLabelSet(device)).base);
+    await device.writeFile(chunk, (await device.readFile(chunk)).subarray(0, 100));
     await expect(sync({ templates: JAPANESE })).rejects.toMatchObject({ kind: 'system_failed' });
     await sync({ templates: JAPANESE });
     await expectAgreement(SECOND_DAY.length);

@@ -8,15 +8,15 @@ import { updateLabels } from '@/services/labels/updateLabels';
 import { Failure } from '@/utils/failure';
 import { labelDatabase } from '../support/labelDatabase';
 import { manyEntries } from '../support/labelSync';
-import { buildTime, ENGLISH, entriesOn, entry, memoryPhone } from '../support/labels';
+import { buildTime, ENGLISH, entriesOn, entry, memoryDevice } from '../support/labels';
 
-const sync = (phone, server, tier = 'weekly') =>
-  updateLabels(phone, server, { tier, templates: ENGLISH });
+const sync = (device, server, tier = 'weekly') =>
+  updateLabels(device, server, { tier, templates: ENGLISH });
 
 async function downloaded(server, tier) {
-  const phone = await memoryPhone();
-  await sync(phone, server, tier);
-  return entriesOn(phone);
+  const device = await memoryDevice();
+  await sync(device, server, tier);
+  return entriesOn(device);
 }
 
 /** A project in which these numbers were built on day 0. */
@@ -49,7 +49,7 @@ describe('the builder', () => {
 
   it('publishes an empty set for an empty database', async () => {
     const { server } = await builtDatabase([]);
-    expect(await sync(await memoryPhone(), server)).toMatchObject({
+    expect(await sync(await memoryDevice(), server)).toMatchObject({
       outcome: 'updated',
       entryCount: 0,
     });
@@ -107,8 +107,8 @@ describe('the builder', () => {
 
   it('clears a replaced snapshot after the grace period, and keeps the updates from it', async () => {
     const { db, server, build, first } = await builtDatabase(manyEntries(10));
-    const phone = await memoryPhone();
-    await sync(phone, server);
+    const device = await memoryDevice();
+    await sync(device, server);
     const isKept = async () => (await db.doc(`${LABEL_CHUNKS}/${first.entries}`).get()).exists;
 
     await build(7, [entry(10)]);
@@ -118,9 +118,9 @@ describe('the builder', () => {
     expect(await isKept()).toBe(false);
 
     const readFile = vi.spyOn(server, 'readFile');
-    await sync(phone, server);
+    await sync(device, server);
     expect(readFile).not.toHaveBeenCalledWith((await server.readSnapshot('weekly')).entries);
-    expect(await entriesOn(phone)).toEqual(manyEntries(12));
+    expect(await entriesOn(device)).toEqual(manyEntries(12));
     expect(await downloaded(server)).toEqual(manyEntries(12));
   });
 });
@@ -129,13 +129,13 @@ describe('the app, under the security rules', () => {
   it('gets a number that reached 3 reports after the weekly build only as a subscriber', async () => {
     const { server, subscribe, build } = await builtDatabase([entry(1)]);
     await build(1, [entry(2)]);
-    const phone = await memoryPhone();
+    const device = await memoryDevice();
 
-    expect(await sync(phone, server, 'daily')).toMatchObject({ tier: 'weekly' });
-    expect(await phone.ring('0300000002')).toBeNull();
+    expect(await sync(device, server, 'daily')).toMatchObject({ tier: 'weekly' });
+    expect(await device.ring('0300000002')).toBeNull();
     await subscribe();
-    expect(await sync(phone, server, 'daily')).toMatchObject({ tier: 'daily' });
-    expect(await phone.ring('0300000002')).toBe('Reports 3');
+    expect(await sync(device, server, 'daily')).toMatchObject({ tier: 'daily' });
+    expect(await device.ring('0300000002')).toBe('Reports 3');
   });
 
   it('gets the weekly set while sign-in fails', async () => {

@@ -1,16 +1,16 @@
 import { vi } from 'vitest';
 import { asLabelError } from '@/services/labels/labelError';
 import { updateLabels } from '@/services/labels/updateLabels';
-import { ENGLISH, entry, memoryPhone, memoryServer } from './labels';
+import { ENGLISH, entry, memoryDevice, memoryServer } from './labels';
 
 export const manyEntries = (length, facts) =>
   Array.from({ length }, (_, offset) => entry(offset, facts));
 
-/** A phone that holds day 0's labels. From then on, calls to it and to the server are recorded. */
-export async function syncedPhone(entries = manyEntries(20)) {
-  const [server, phone] = [memoryServer(), await memoryPhone()];
+/** A device that holds day 0's labels. From then on, calls to it and to the server are recorded. */
+export async function syncedDevice(entries = manyEntries(20)) {
+  const [server, device] = [memoryServer(), await memoryDevice()];
   const sync = (options) =>
-    updateLabels(phone, server, { tier: 'daily', templates: ENGLISH, ...options }).catch(
+    updateLabels(device, server, { tier: 'daily', templates: ENGLISH, ...options }).catch(
       (error) => {
         throw asLabelError(error);
       },
@@ -19,6 +19,6 @@ export async function syncedPhone(entries = manyEntries(20)) {
   await sync();
 
   for (const method of ['readSnapshot', 'readFile']) vi.spyOn(server, method);
-  for (const method of ['reload', 'writeFile']) vi.spyOn(phone, method);
-  return { server, phone, sync, entries };
+  for (const method of ['reload', 'writeFile']) vi.spyOn(device, method);
+  return { server, device, sync, entries };
 }

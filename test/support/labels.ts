@@ -1,7 +1,7 @@
 // The real builder and the real sync routine, joined by memory in place of Firestore.
 import { mkdir, writeFile } from 'node:fs/promises';
 import path from 'node:path';
-import { createSimulatedPhone } from '@donata/dev/app/phone/createSimulatedPhone';
+import { createSimulatedDevice } from '@donata/dev/app/simulatedDevice/createSimulatedDevice';
 import {
   isRemoval,
   mergeEntries,
@@ -51,38 +51,39 @@ export function memoryServer() {
   };
 }
 
-/** A simulated phone with labels switched on. */
-export async function memoryPhone() {
+/** A simulated device with labels switched on. */
+export async function memoryDevice() {
   const disk = new Map<string, string>();
-  const phone = createSimulatedPhone({
+  const device = createSimulatedDevice({
     getAllKeys: () => Promise.resolve([...disk.keys()]),
     getItem: (key) => Promise.resolve(disk.get(key) ?? null),
     setItem: (key, value) => Promise.resolve(void disk.set(key, value)),
     removeItem: (key) => Promise.resolve(void disk.delete(key)),
   });
-  await phone.switchLabels(true);
-  return { ...phone.callLabels, ring: phone.ring, switchLabels: phone.switchLabels };
+  await device.switchLabels(true);
+  return { ...device.callLabels, ring: device.ring, switchLabels: device.switchLabels };
 }
 
-/** Every label on a phone, as the TypeScript reader sees it. */
-export async function entriesOn(phone: LabelSource) {
-  const set = await readLabelSet(phone);
+/** Every label on a device, as the TypeScript reader sees it. */
+export async function entriesOn(device: LabelSource) {
+  const set = await readLabelSet(device);
   if (!set) return [];
-  const [base, overlay] = [await readLayer(phone, set.base), await readLayer(phone, set.overlay)];
+  const [base, overlay] = [await readLayer(device, set.base), await readLayer(device, set.overlay)];
   return mergeEntries(base, overlay).filter((found) => !isRemoval(found));
 }
 
-export async function filesOn(phone: CallLabels) {
+export async function filesOn(device: CallLabels) {
   const files = new Map<string, Uint8Array>();
-  for (const name of await phone.listFiles()) {
-    files.set(name, (await phone.readFile(name)) ?? new Uint8Array());
+  for (const name of await device.listFiles()) {
+    files.set(name, (await device.readFile(name)) ?? new Uint8Array());
   }
   return files;
 }
 
-/** Writes a phone's files into a real folder, for the Swift and Kotlin readers. */
-export async function copyToFolder(phone: CallLabels, folder: string) {
+/** Writes a device's files into a real folder, for the Swift and Kotlin readers. */
+export async function copyToFolder(device: CallLabels, folder: string) {
   await mkdir(folder, { recursive: true });
-  for (const [name, bytes] of await filesOn(phone)) await writeFile(path.join(folder, name), bytes);
+  for (const [name, bytes] of await filesOn(device))
+    await writeFile(path.join(folder, name), bytes);
   return folder;
 }

@@ -4,14 +4,14 @@ import { signIn } from '@/services/account';
 import { readEntitlement, verifyPurchase } from '@/services/entitlements';
 import { withDeadline } from '@/utils/deadline';
 import { asFailure } from '@/utils/failure';
-import { takingTurns } from '@/utils/takingTurns';
+import { createSerialQueue } from '@/utils/serialQueue';
 import { currentPlan, usePlan, usePlanActivity, type PlanActivity, type PlanOutcome } from './plan';
 import { usePreferences } from './preferences';
 
 export const STORE_DEADLINE_MS = 10_000;
 
 /** The server's answers are taken in order, so that an older one never replaces a newer one. */
-const inTurn = takingTurns();
+const enqueue = createSerialQueue();
 
 /** Has the server verify a proof. Gives null, or what went wrong. */
 async function verify(proof: string): Promise<PlanOutcome | null> {
@@ -47,7 +47,7 @@ async function passOn(known: StoreEntitlement): Promise<void> {
 
 /** Picks up what is new at the store: a renewal, a cleared payment or a cut-off purchase. */
 export function checkStore(): Promise<void> {
-  return inTurn(async () => {
+  return enqueue(async () => {
     // A device that was just cleared gets no new account until its user starts again.
     if (!usePreferences.getState().isOnboarded) return;
     const checkedAt = Date.now();
@@ -62,7 +62,7 @@ export function checkStore(): Promise<void> {
 export async function refreshPlan(): Promise<void> {
   lastAnswered = null;
   await checkStore();
-  await inTurn(async () => {
+  await enqueue(async () => {
     const entitlement =
       currentPlan() === 'active' ? await readEntitlement().catch(() => null) : null;
     if (entitlement) usePlan.setState({ entitlement });
@@ -85,7 +85,7 @@ async function claim(
   notGranted: PlanOutcome,
 ): Promise<PlanOutcome> {
   if (proof === null) return notGranted;
-  const problem = await inTurn(() => verify(proof));
+  const problem = await enqueue(() => verify(proof));
   return problem ?? (currentPlan() === 'active' ? granted : notGranted);
 }
 

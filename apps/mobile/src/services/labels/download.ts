@@ -20,7 +20,7 @@ import { removeUnused } from './folder';
 import type { SyncOptions } from './types';
 
 interface Transfer extends Pick<SyncOptions, 'onProgress'> {
-  phone: CallLabels;
+  device: CallLabels;
   server: LabelSource;
   snapshot: LabelSnapshot;
 }
@@ -31,9 +31,9 @@ type Layers = Pick<LabelSet, 'base' | 'overlay' | 'overlayCount' | 'unloaded'>;
 const PARALLEL_READS = 4;
 
 /** A file that an interrupted run already fetched is not fetched again. */
-async function fetchFile({ phone, server }: Transfer, hash: string): Promise<void> {
-  if (await unlessDamaged(readHashed(phone, hash))) return;
-  await phone.writeFile(hash, await readHashed(server, hash));
+async function fetchFile({ device, server }: Transfer, hash: string): Promise<void> {
+  if (await unlessDamaged(readHashed(device, hash))) return;
+  await device.writeFile(hash, await readHashed(server, hash));
 }
 
 async function fetchChunks(transfer: Transfer, hashes: string[]): Promise<void> {
@@ -49,13 +49,13 @@ async function fetchChunks(transfer: Transfer, hashes: string[]): Promise<void> 
 }
 
 async function downloadAll(transfer: Transfer): Promise<Layers> {
-  const { phone, snapshot } = transfer;
+  const { device, snapshot } = transfer;
   const base = snapshot.entries;
   await fetchFile(transfer, base);
-  const chunks = await chunksOfLayer(phone, base);
-  await removeUnused(phone, [base, ...chunks]);
+  const chunks = await chunksOfLayer(device, base);
+  await removeUnused(device, [base, ...chunks]);
   await fetchChunks(transfer, chunks);
-  return { base, overlay: await writeLayer(phone, []), overlayCount: 0, unloaded: 'all' };
+  return { base, overlay: await writeLayer(device, []), overlayCount: 0, unloaded: 'all' };
 }
 
 /** The updates that lead from the installed set, or null across a gap or if they are too many. */
@@ -72,7 +72,7 @@ async function findUpdates(
 }
 
 async function downloadChanges(transfer: Transfer, installed: LabelSet): Promise<Layers | null> {
-  const { phone } = transfer;
+  const { device } = transfer;
   const updates = await findUpdates(transfer, installed);
   if (!updates) return null;
   const hashes = updates.flatMap(({ chunks }) => chunks);
@@ -80,15 +80,15 @@ async function downloadChanges(transfer: Transfer, installed: LabelSet): Promise
 
   let changes: LabelEntry[] = [];
   for (const { chunks } of updates) {
-    changes = mergeEntries(changes, await readChunks(phone, chunks));
+    changes = mergeEntries(changes, await readChunks(device, chunks));
   }
-  const overlay = mergeEntries(await readLayer(phone, installed.overlay), changes);
+  const overlay = mergeEntries(await readLayer(device, installed.overlay), changes);
   return {
     base: installed.base,
-    overlay: await writeLayer(phone, overlay),
+    overlay: await writeLayer(device, overlay),
     overlayCount: overlay.length,
     // The changes alone are enough only for a system that is known to hold the installed set.
-    unloaded: installed.unloaded === 'none' ? await writeLayer(phone, changes) : 'all',
+    unloaded: installed.unloaded === 'none' ? await writeLayer(device, changes) : 'all',
   };
 }
 

@@ -1,6 +1,6 @@
 import { expect, it, vi } from 'vitest';
 import { Failure } from '@/utils/failure';
-import { ENGLISH, entry, memoryPhone, memoryServer } from '../../../../../test/support/labels';
+import { ENGLISH, entry, memoryDevice, memoryServer } from '../../../../../test/support/labels';
 import { clearLabels, enableLabels, LabelError, lookUpLabel, readLabelStatus, syncLabels } from '.';
 
 const { adapters, server } = vi.hoisted(() => ({ adapters: {}, server: {} }));
@@ -11,8 +11,8 @@ vi.mock('./firestoreServer', () => ({ firestoreServer: () => server }));
 
 const sync = () => syncLabels({ tier: 'weekly', templates: ENGLISH });
 
-async function startWithNewPhone() {
-  adapters.callLabels = await memoryPhone();
+async function startWithNewDevice() {
+  adapters.callLabels = await memoryDevice();
   await Object.assign(server, memoryServer()).build([entry(1)], 0);
 }
 
@@ -26,7 +26,7 @@ it('answers every call where there is no native module', async () => {
 });
 
 it('fails with a LabelError, and syncs again afterwards', async () => {
-  await startWithNewPhone();
+  await startWithNewDevice();
   vi.spyOn(server, 'readSnapshot').mockRejectedValueOnce(new Failure('offline'));
   await expect(sync()).rejects.toBeInstanceOf(LabelError);
   await sync();
@@ -38,7 +38,7 @@ it('fails with a LabelError, and syncs again afterwards', async () => {
 });
 
 it('lets no running sync bring back labels that were cleared', async () => {
-  await startWithNewPhone();
+  await startWithNewDevice();
   await Promise.all([sync(), clearLabels()]);
   expect(await adapters.callLabels.listFiles()).toEqual([]);
 });

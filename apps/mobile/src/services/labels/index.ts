@@ -2,10 +2,10 @@ import type { LabelFacts } from '@donata/domain';
 import { adapters } from 'donata-adapters';
 import { ownDb, publicDb } from '@/firebase/clients';
 import { signIn } from '@/firebase/session';
-import { takingTurns } from '@/utils/takingTurns';
+import { createSerialQueue } from '@/utils/serialQueue';
 import type { CallLabels, LabelStatus } from '../../../modules/call-labels';
 import { firestoreServer } from './firestoreServer';
-import { findOnPhone } from './folder';
+import { findOnDevice } from './folder';
 import { asLabelError, LabelError } from './labelError';
 import { removeLabels, updateLabels } from './updateLabels';
 import { readStatus } from './system';
@@ -17,7 +17,7 @@ export type { LabelStatus };
 
 const server = firestoreServer({ publicDb, ownDb, signIn });
 
-async function onPhone<T>(work: (phone: CallLabels) => Promise<T>): Promise<T> {
+async function onDevice<T>(work: (device: CallLabels) => Promise<T>): Promise<T> {
   if (!adapters.callLabels) throw new LabelError('unavailable');
   try {
     return await work(adapters.callLabels);
@@ -26,21 +26,21 @@ async function onPhone<T>(work: (phone: CallLabels) => Promise<T>): Promise<T> {
   }
 }
 
-const inTurn = takingTurns();
+const enqueue = createSerialQueue();
 
 /** Changes take turns, or a running sync would bring back labels that were just cleared. */
-function changePhone<T>(work: (phone: CallLabels) => Promise<T>): Promise<T> {
-  return inTurn(() => onPhone(work));
+function changeDevice<T>(work: (device: CallLabels) => Promise<T>): Promise<T> {
+  return enqueue(() => onDevice(work));
 }
 
-/** Brings the phone's labels up to date. It fails only with a `LabelError`. */
+/** Brings the device's labels up to date. It fails only with a `LabelError`. */
 export function syncLabels(options: SyncOptions): Promise<SyncResult> {
-  return changePhone((phone) => updateLabels(phone, server, options));
+  return changeDevice((device) => updateLabels(device, server, options));
 }
 
-/** Takes every label off the phone. After a `LabelError` it can simply be repeated. */
+/** Takes every label off the device. After a `LabelError` it can simply be repeated. */
 export async function clearLabels(): Promise<void> {
-  if (adapters.callLabels) await changePhone(removeLabels);
+  if (adapters.callLabels) await changeDevice(removeLabels);
 }
 
 export async function readLabelStatus(): Promise<LabelStatus> {
@@ -49,10 +49,10 @@ export async function readLabelStatus(): Promise<LabelStatus> {
 
 /** Shows the system's prompts or settings. It may end while the user is still in Settings. */
 export function enableLabels(): Promise<void> {
-  return onPhone((phone) => phone.enable());
+  return onDevice((device) => device.enable());
 }
 
 /** What the synced set says of a number in E.164 digits. It needs no network and never fails. */
 export function lookUpLabel(number: string): Promise<LabelFacts | null> {
-  return onPhone((phone) => findOnPhone(phone, number)).catch(() => null);
+  return onDevice((device) => findOnDevice(device, number)).catch(() => null);
 }

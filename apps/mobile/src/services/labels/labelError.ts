@@ -13,7 +13,7 @@ export type LabelErrorKind =
   | 'damaged'
   /** The server's format is newer. Update the app. */
   | 'app_outdated'
-  /** iOS cannot find the extension. Restart the phone, or else reinstall the app. */
+  /** iOS cannot find the extension. Restart the device, or else reinstall the app. */
   | 'extension_missing'
   /** iOS was interrupted or is still loading. Wait a little, and try again. */
   | 'system_busy'
@@ -21,7 +21,7 @@ export type LabelErrorKind =
   | 'too_many_labels'
   /** Switch labels on. */
   | 'labels_off'
-  /** Anything else on the phone. Switch labels off and on, or restart the phone. */
+  /** Anything else on the device. Switch labels off and on, or restart the device. */
   | 'system_failed';
 
 export class LabelError extends Error {

@@ -19,7 +19,7 @@ export interface SyncResult {
   /** Weekly if the server refused the daily tier. */
   tier: Tier;
   entryCount: number;
-  /** When the server built the labels now on the phone. Null before its first build. */
+  /** When the server built the labels now on the device. Null before its first build. */
   generatedAt: number | null;
 }
 

@@ -1,14 +1,14 @@
 import { chunksOfLayer, LABEL_SET_FILE, readLabelSet } from '@donata/domain';
 import { describe, expect, it, onTestFinished, vi } from 'vitest';
 import { Failure } from '@/utils/failure';
-import { manyEntries, syncedPhone } from '../../../../../test/support/labelSync';
+import { manyEntries, syncedDevice } from '../../../../../test/support/labelSync';
 import { entriesOn } from '../../../../../test/support/labels';
-import { findOnPhone } from './folder';
+import { findOnDevice } from './folder';
 import { readStatus } from './system';
 
-/** A phone with 20 labels, and a server with three chunks of others that no update leads to. */
-async function behindPhone() {
-  const setup = await syncedPhone();
+/** A device with 20 labels, and a server with three chunks of others that no update leads to. */
+async function behindDevice() {
+  const setup = await syncedDevice();
   const { server } = setup;
   const newer = manyEntries(9000, { reportCount: 5 });
   server.manifests.daily = null;
@@ -19,18 +19,18 @@ async function behindPhone() {
 
 describe('the old labels keep working', () => {
   it('when the connection drops, and the next run fetches only what is missing', async () => {
-    const { server, phone, sync, entries, newer, chunks } = await behindPhone();
+    const { server, device, sync, entries, newer, chunks } = await behindDevice();
     server.readFile.mockImplementation(async (hash) => {
       if (hash === chunks[1]) throw new Failure('unreachable');
       return server.files.get(hash);
     });
     await expect(sync()).rejects.toMatchObject({ kind: 'unreachable' });
-    expect(await entriesOn(phone)).toEqual(entries);
+    expect(await entriesOn(device)).toEqual(entries);
 
     server.readFile.mockReset();
     await sync();
     expect(server.readFile.mock.calls).toEqual([[server.manifests.daily.updates], [chunks[1]]]);
-    expect(await entriesOn(phone)).toEqual(newer);
+    expect(await entriesOn(device)).toEqual(newer);
   });
 
   it.each([
@@ -38,18 +38,18 @@ describe('the old labels keep working', () => {
     ['altered', (bytes) => bytes.with(9, bytes[9] ^ 1)],
     ['gone', () => null],
   ])('when a chunk arrives %s', async (_, damage) => {
-    const { server, phone, sync, entries, chunks } = await behindPhone();
+    const { server, device, sync, entries, chunks } = await behindDevice();
     server.files.set(chunks[2], damage(server.files.get(chunks[2])));
     await expect(sync()).rejects.toMatchObject({ kind: 'damaged' });
-    expect(await entriesOn(phone)).toEqual(entries);
-    expect(phone.reload).not.toHaveBeenCalled();
+    expect(await entriesOn(device)).toEqual(entries);
+    expect(device.reload).not.toHaveBeenCalled();
   });
 
   it('when the disk is full', async () => {
-    const { phone, sync, entries } = await behindPhone();
-    phone.writeFile.mockRejectedValue(Object.assign(new Error(), { code: 'ERR_STORAGE_FULL' }));
+    const { device, sync, entries } = await behindDevice();
+    device.writeFile.mockRejectedValue(Object.assign(new Error(), { code: 'ERR_STORAGE_FULL' }));
     await expect(sync()).rejects.toMatchObject({ kind: 'storage_full' });
-    expect(await entriesOn(phone)).toEqual(entries);
+    expect(await entriesOn(device)).toEqual(entries);
   });
 });
 
@@ -66,66 +66,66 @@ describe('a failed reload', () => {
     [8, 'system_failed'],
     [102, 'system_failed'],
   ])('with code %i is %s, and is retried in full at the next sync', async (code, kind) => {
-    const { server, phone, sync } = await syncedPhone();
+    const { server, device, sync } = await syncedDevice();
     await server.build(manyEntries(21), 1);
-    phone.reload.mockResolvedValueOnce(code);
+    device.reload.mockResolvedValueOnce(code);
     await expect(sync()).rejects.toMatchObject({ kind });
-    expect(await readLabelSet(phone)).toMatchObject({ unloaded: 'all' });
+    expect(await readLabelSet(device)).toMatchObject({ unloaded: 'all' });
 
     await sync();
     await sync();
-    expect(phone.reload).toHaveBeenCalledTimes(2);
+    expect(device.reload).toHaveBeenCalledTimes(2);
   });
 });
 
 it('stops waiting for a system that never answers', async () => {
-  const { server, phone, sync } = await syncedPhone();
+  const { server, device, sync } = await syncedDevice();
   await server.build(manyEntries(21), 1);
-  phone.getStatus = phone.reload = () => new Promise(vi.fn());
+  device.getStatus = device.reload = () => new Promise(vi.fn());
   vi.useFakeTimers();
   onTestFinished(vi.useRealTimers);
 
-  const answers = Promise.all([readStatus(phone), sync().catch(({ kind }) => kind)]);
+  const answers = Promise.all([readStatus(device), sync().catch(({ kind }) => kind)]);
   await vi.runAllTimersAsync();
   expect(await answers).toEqual(['unknown', 'system_busy']);
 });
 
-describe('a phone downloads again', () => {
+describe('a device downloads again', () => {
   it('when any of its files is gone', async () => {
-    const { phone, sync, entries } = await syncedPhone();
-    for (const name of await phone.listFiles()) {
-      await phone.removeFile(name);
+    const { device, sync, entries } = await syncedDevice();
+    for (const name of await device.listFiles()) {
+      await device.removeFile(name);
       expect(await sync()).toMatchObject({ outcome: 'updated' });
-      expect(await entriesOn(phone)).toEqual(entries);
+      expect(await entriesOn(device)).toEqual(entries);
     }
   });
 
   it('when its set cannot be read', async () => {
-    const { phone, sync, entries } = await syncedPhone();
-    await phone.writeFile(LABEL_SET_FILE, Uint8Array.of(1, 2, 3));
+    const { device, sync, entries } = await syncedDevice();
+    await device.writeFile(LABEL_SET_FILE, Uint8Array.of(1, 2, 3));
     await sync();
-    expect(await entriesOn(phone)).toEqual(entries);
+    expect(await entriesOn(device)).toEqual(entries);
   });
 
   it.each([
-    ['Search', ({ phone }) => findOnPhone(phone, '81300000001')],
+    ['Search', ({ device }) => findOnDevice(device, '81300000001')],
     [
       'the system',
-      async ({ server, phone, sync }) => {
+      async ({ server, device, sync }) => {
         await server.build(manyEntries(21), 1);
-        phone.reload.mockResolvedValueOnce(0);
+        device.reload.mockResolvedValueOnce(0);
         await expect(sync()).rejects.toThrow();
       },
     ],
   ])('when %s meets a damaged chunk', async (_, meet) => {
-    const setup = await syncedPhone();
-    const { phone, sync } = setup;
-    const [chunk] = await chunksOfLayer(phone, (await readLabelSet(phone)).base);
-    await phone.writeFile(chunk, Uint8Array.of(1, 2, 3));
+    const setup = await syncedDevice();
+    const { device, sync } = setup;
+    const [chunk] = await chunksOfLayer(device, (await readLabelSet(device)).base);
+    await device.writeFile(chunk, Uint8Array.of(1, 2, 3));
     await meet(setup);
-    expect(await phone.ring('0300000001')).toBeNull();
+    expect(await device.ring('0300000001')).toBeNull();
 
     await sync();
-    expect(await phone.ring('0300000001')).toBe('Reports 3');
+    expect(await device.ring('0300000001')).toBe('Reports 3');
   });
 });

@@ -5,7 +5,7 @@ import {
   entriesOn,
   entry,
   JAPANESE,
-  memoryPhone,
+  memoryDevice,
   memoryServer,
 } from '../../../../../test/support/labels';
 import { updateLabels } from './updateLabels';
@@ -33,16 +33,16 @@ const anyDay = fc.record({
 
 class Killed extends Error {}
 
-/** The phone as an app sees it that is killed after so many changes to its files. */
-function dyingAfter(changes, phone) {
+/** The device as an app sees it that is killed after so many changes to its files. */
+function dyingAfter(changes, device) {
   const unlessDead =
     (change) =>
     (...args) =>
       changes-- > 0 ? change(...args) : Promise.reject(new Killed());
   return {
-    ...phone,
-    writeFile: unlessDead(phone.writeFile),
-    removeFile: unlessDead(phone.removeFile),
+    ...device,
+    writeFile: unlessDead(device.writeFile),
+    removeFile: unlessDead(device.removeFile),
   };
 }
 
@@ -55,7 +55,11 @@ it('ends equal to a fresh download after any updates, skipped days, tier changes
     fc.asyncProperty(
       fc.array(anyDay, { minLength: 1, maxLength: 25, size: 'max' }),
       async (days) => {
-        const [server, phone, fresh] = [memoryServer(), await memoryPhone(), await memoryPhone()];
+        const [server, device, fresh] = [
+          memoryServer(),
+          await memoryDevice(),
+          await memoryDevice(),
+        ];
         const numbers = Array.from({ length: NUMBERS }, (_, offset) => entry(offset));
         const builds = new Map();
         let today = 0;
@@ -66,23 +70,23 @@ it('ends equal to a fresh download after any updates, skipped days, tier changes
           builds.set(server.manifests.daily.generatedAt, labelledAmong(numbers));
           if (!sync) continue;
 
-          const before = await entriesOn(phone);
+          const before = await entriesOn(device);
           const offered = server.manifests[sync.tier].generatedAt;
           try {
             const { generatedAt } = await updateLabels(
-              dyingAfter(sync.killedAfter, phone),
+              dyingAfter(sync.killedAfter, device),
               server,
               sync,
             );
             expect(generatedAt).toBeGreaterThanOrEqual(offered);
-            expect(await entriesOn(phone)).toEqual(builds.get(generatedAt));
+            expect(await entriesOn(device)).toEqual(builds.get(generatedAt));
           } catch (error) {
             if (!(error instanceof Killed)) throw error;
-            expect([before, builds.get(offered)]).toContainEqual(await entriesOn(phone));
+            expect([before, builds.get(offered)]).toContainEqual(await entriesOn(device));
           }
         }
 
-        for (const each of [phone, fresh]) {
+        for (const each of [device, fresh]) {
           await updateLabels(each, server, { tier: 'daily', templates: ENGLISH });
           expect(await entriesOn(each)).toEqual(labelledAmong(numbers));
         }

@@ -14,19 +14,19 @@ import { asLabelError } from './labelError';
 import { acceptsReload, reloadSystem } from './system';
 import type { LabelServer, SyncOptions, SyncResult } from './types';
 
-async function install(phone: CallLabels, set: LabelSet): Promise<LabelSet> {
-  await writeLabelSet(phone, set);
+async function install(device: CallLabels, set: LabelSet): Promise<LabelSet> {
+  await writeLabelSet(device, set);
   return set;
 }
 
 /** The installed set, in the language of the templates. */
 async function reword(
-  phone: CallLabels,
+  device: CallLabels,
   { warning, reports }: LabelTemplates,
 ): Promise<LabelSet | null> {
-  const set = await readCompleteSet(phone);
+  const set = await readCompleteSet(device);
   if (!set || (set.warning === warning && set.reports === reports)) return set;
-  return install(phone, { ...set, warning, reports, unloaded: 'all' });
+  return install(device, { ...set, warning, reports, unloaded: 'all' });
 }
 
 async function readAllowedSnapshot(server: LabelServer, tier: Tier): Promise<LabelSnapshot | null> {
@@ -40,11 +40,11 @@ async function readAllowedSnapshot(server: LabelServer, tier: Tier): Promise<Lab
 }
 
 async function catchUp(
-  phone: CallLabels,
+  device: CallLabels,
   server: LabelServer,
   { tier: wanted, templates, onProgress }: SyncOptions,
 ): Promise<SyncResult> {
-  const installed = await reword(phone, templates);
+  const installed = await reword(device, templates);
   const snapshot = await readAllowedSnapshot(server, wanted);
 
   // An install whose plan has ended keeps what it has until a newer weekly snapshot exists.
@@ -55,55 +55,55 @@ async function catchUp(
 
   const { tier, entries, entryCount, generatedAt } = snapshot;
   if (installed?.snapshot === entries) {
-    await install(phone, { ...installed, generatedAt });
+    await install(device, { ...installed, generatedAt });
     return { outcome: 'unchanged', tier, entryCount, generatedAt };
   }
 
-  const layers = await download({ phone, server, snapshot, onProgress }, installed);
-  await install(phone, { snapshot: entries, generatedAt, entryCount, ...layers, ...templates });
+  const layers = await download({ device, server, snapshot, onProgress }, installed);
+  await install(device, { snapshot: entries, generatedAt, entryCount, ...layers, ...templates });
   return { outcome: 'updated', tier, entryCount, generatedAt };
 }
 
 /** After a reload was skipped or failed, nobody knows what the system holds. */
-async function requireFullReload(phone: CallLabels, set: LabelSet): Promise<void> {
-  if (set.unloaded !== 'all') await install(phone, { ...set, unloaded: 'all' });
+async function requireFullReload(device: CallLabels, set: LabelSet): Promise<void> {
+  if (set.unloaded !== 'all') await install(device, { ...set, unloaded: 'all' });
 }
 
 /** Reloads only after a change, because repeated reloads can corrupt the system's database. */
-async function loadIntoSystem(phone: CallLabels, { onProgress }: SyncOptions): Promise<void> {
-  const set = await readCompleteSet(phone);
+async function loadIntoSystem(device: CallLabels, { onProgress }: SyncOptions): Promise<void> {
+  const set = await readCompleteSet(device);
   if (!set || set.unloaded === 'none') return;
-  if (!(await acceptsReload(phone))) return requireFullReload(phone, set);
+  if (!(await acceptsReload(device))) return requireFullReload(device, set);
   onProgress?.({ step: 'installing' });
   try {
-    await reloadSystem(phone);
+    await reloadSystem(device);
   } catch (error) {
-    await requireFullReload(phone, set);
+    await requireFullReload(device, set);
     // A busy system may still be reading the previous set's files.
-    if (asLabelError(error).kind !== 'system_busy') await removeUnused(phone);
-    await removeDamaged(phone);
+    if (asLabelError(error).kind !== 'system_busy') await removeUnused(device);
+    await removeDamaged(device);
     throw error;
   }
-  await install(phone, { ...set, unloaded: 'none' });
+  await install(device, { ...set, unloaded: 'none' });
 }
 
 /** The sync routine. Stopped at any point, it leaves a whole set, and the next run carries on. */
 export async function updateLabels(
-  phone: CallLabels,
+  device: CallLabels,
   server: LabelServer,
   options: SyncOptions,
 ): Promise<SyncResult> {
   options.onProgress?.({ step: 'checking' });
   // A new language, or a reload that failed last time, is loaded even if the server is away.
-  const result = await catchUp(phone, server, options).finally(() =>
-    loadIntoSystem(phone, options),
+  const result = await catchUp(device, server, options).finally(() =>
+    loadIntoSystem(device, options),
   );
-  await removeUnused(phone);
+  await removeUnused(device);
   return result;
 }
 
-export async function removeLabels(phone: CallLabels): Promise<void> {
-  await phone.removeFile(LABEL_SET_FILE);
-  await removeUnused(phone);
-  if (await acceptsReload(phone)) await reloadSystem(phone);
+export async function removeLabels(device: CallLabels): Promise<void> {
+  await device.removeFile(LABEL_SET_FILE);
+  await removeUnused(device);
+  if (await acceptsReload(device)) await reloadSystem(device);
 }

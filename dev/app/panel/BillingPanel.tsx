@@ -7,12 +7,12 @@ import {
   expire,
   PURCHASE_ENDINGS,
   renew,
-  useStoreAccount,
-} from '../store/sandboxStore';
+  useAppStoreAccount,
+} from '../sandboxBilling';
 import { useWords } from '../words';
 
-/** Something happens at the store, and then the app comes forward. */
-function atTheStore(event: () => void): () => void {
+/** Something happens at the app store, and then the app comes forward. */
+function atTheAppStore(event: () => void): () => void {
   return () => {
     event();
     void catchUp();
@@ -20,13 +20,13 @@ function atTheStore(event: () => void): () => void {
 }
 
 function reinstall(): void {
-  useStoreAccount.setState({ isKnownOnDevice: false });
+  useAppStoreAccount.setState({ isKnownOnDevice: false });
   void clearDevice();
 }
 
-export function StorePanel(): ReactNode {
-  const words = useWords().store;
-  const { nextEnding, receipt, pendingProductId } = useStoreAccount();
+export function BillingPanel(): ReactNode {
+  const words = useWords().billing;
+  const { nextEnding, receipt, pendingProductId } = useAppStoreAccount();
   return (
     <Panel role="group" aria-label={words.title}>
       <InfoRow icon="store-outline" title={words.title} caption={words.caption} />
@@ -35,13 +35,13 @@ export function StorePanel(): ReactNode {
         label={words.nextPurchase}
         options={PURCHASE_ENDINGS.map((value) => ({ value, label: words.endings[value] }))}
         value={nextEnding}
-        onChange={(value) => useStoreAccount.setState({ nextEnding: value })}
+        onChange={(value) => useAppStoreAccount.setState({ nextEnding: value })}
       />
       {pendingProductId !== null && (
         <ActionButton
           look="tinted"
           label={words.clearPayment}
-          onPress={atTheStore(clearPendingPayment)}
+          onPress={atTheAppStore(clearPendingPayment)}
         />
       )}
       <SideBySide>
@@ -49,13 +49,13 @@ export function StorePanel(): ReactNode {
           look="tinted"
           label={words.renew}
           disabled={!receipt}
-          onPress={atTheStore(renew)}
+          onPress={atTheAppStore(renew)}
         />
         <ActionButton
           look="tinted"
           label={words.expire}
           disabled={!receipt}
-          onPress={atTheStore(expire)}
+          onPress={atTheAppStore(expire)}
         />
       </SideBySide>
       <ActionButton look="tinted" label={words.reinstall} onPress={reinstall} />

@@ -9,7 +9,7 @@ import {
 } from '@donata/domain';
 import type { CallLabels } from '../../../apps/mobile/modules/call-labels/types';
 
-/** The part of AsyncStorage that stands in for the phone's disk. */
+/** The part of AsyncStorage that stands in for the device's disk. */
 interface Disk {
   getAllKeys(): Promise<readonly string[]>;
   getItem(key: string): Promise<string | null>;
@@ -17,7 +17,7 @@ interface Disk {
   removeItem(key: string): Promise<void>;
 }
 
-interface SimulatedPhone {
+interface SimulatedDevice {
   /** Takes the native module's place. Its `enable` switches labels on at once. */
   callLabels: CallLabels;
   /** The switch in the system's settings. */
@@ -29,8 +29,8 @@ interface SimulatedPhone {
 const SWITCH = 'simulated-phone/switch';
 const FOLDER = 'simulated-phone/labels/';
 
-/** A phone that keeps the real label files, and reads them when it rings. It starts switched off. */
-export function createSimulatedPhone(disk: Disk): SimulatedPhone {
+/** A device that keeps the real label files, and reads them when it rings. It starts switched off. */
+export function createSimulatedDevice(disk: Disk): SimulatedDevice {
   const switchLabels = (isOn: boolean): Promise<void> => disk.setItem(SWITCH, isOn ? 'on' : 'off');
 
   const callLabels: CallLabels = {
@@ -51,7 +51,7 @@ export function createSimulatedPhone(disk: Disk): SimulatedPhone {
 
     async writeFile(name, bytes) {
       await disk.setItem(FOLDER + name, toBase64(bytes)).catch((cause: unknown) => {
-        const error = new Error('The simulated phone is full.', { cause });
+        const error = new Error('The simulated device is full.', { cause });
         throw Object.assign(error, { code: 'ERR_STORAGE_FULL' });
       });
     },

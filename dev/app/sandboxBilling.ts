@@ -5,7 +5,7 @@ import { create } from 'zustand';
 import { createJSONStorage, persist } from 'zustand/middleware';
 import type { BillingService, StoreEntitlement } from '@/adapters/billing';
 import { i18n } from '@/i18n';
-import { writeProof, type SandboxReceipt } from '../../sandbox/proof';
+import { writeProof, type SandboxReceipt } from '../sandbox/proof';
 
 export const PURCHASE_ENDINGS = ['succeed', 'cancel', 'fail', 'pending'] as const;
 
@@ -14,7 +14,7 @@ const PRODUCTS = [
   { id: 'plus.yearly', period: 'year', days: 365, yen: '3,000' },
 ] as const;
 
-interface StoreAccount {
+interface AppStoreAccount {
   nextEnding: (typeof PURCHASE_ENDINGS)[number];
   receipt: SandboxReceipt | null;
   pendingProductId: string | null;
@@ -22,10 +22,10 @@ interface StoreAccount {
   isKnownOnDevice: boolean;
 }
 
-/** The user's account at the store. Like a real one, it outlasts the app's own data. */
-export const useStoreAccount = create<StoreAccount>()(
+/** The user's account at the app store. Like a real one, it outlasts the app's own data. */
+export const useAppStoreAccount = create<AppStoreAccount>()(
   persist(
-    (): StoreAccount => ({
+    (): AppStoreAccount => ({
       nextEnding: 'succeed',
       receipt: null,
       pendingProductId: null,
@@ -46,8 +46,8 @@ function periodOf(productId: string): number {
 }
 
 function issue(receipt: Omit<SandboxReceipt, 'issuedAt'>): void {
-  const issuedAt = Math.max(Date.now(), (useStoreAccount.getState().receipt?.issuedAt ?? 0) + 1);
-  useStoreAccount.setState({
+  const issuedAt = Math.max(Date.now(), (useAppStoreAccount.getState().receipt?.issuedAt ?? 0) + 1);
+  useAppStoreAccount.setState({
     receipt: { ...receipt, issuedAt },
     pendingProductId: null,
     isKnownOnDevice: true,
@@ -64,12 +64,12 @@ function sell(productId: string): void {
 }
 
 export function clearPendingPayment(): void {
-  const { pendingProductId } = useStoreAccount.getState();
+  const { pendingProductId } = useAppStoreAccount.getState();
   if (pendingProductId) sell(pendingProductId);
 }
 
 export function renew(): void {
-  const { receipt } = useStoreAccount.getState();
+  const { receipt } = useAppStoreAccount.getState();
   if (receipt) {
     issue({
       ...receipt,
@@ -79,18 +79,18 @@ export function renew(): void {
 }
 
 export function expire(): void {
-  const { receipt } = useStoreAccount.getState();
+  const { receipt } = useAppStoreAccount.getState();
   if (receipt) issue({ ...receipt, expiresAt: Date.now() });
 }
 
 function entitlement(): StoreEntitlement {
-  const { receipt, isKnownOnDevice } = useStoreAccount.getState();
+  const { receipt, isKnownOnDevice } = useAppStoreAccount.getState();
   if (!receipt || !isKnownOnDevice) return { ...NO_ENTITLEMENT, proof: null };
   const { productId, expiresAt } = receipt;
   return { active: Date.now() < expiresAt, productId, expiresAt, proof: writeProof(receipt) };
 }
 
-export const sandboxStore: BillingService = {
+export const sandboxBilling: BillingService = {
   manageUrl: 'https://example.com/sandbox/subscriptions',
 
   getProducts: () =>
@@ -105,7 +105,7 @@ export const sandboxStore: BillingService = {
   getEntitlement: () => Promise.resolve(entitlement()),
 
   purchase(productId) {
-    switch (useStoreAccount.getState().nextEnding) {
+    switch (useAppStoreAccount.getState().nextEnding) {
       case 'succeed':
         sell(productId);
         return Promise.resolve({ outcome: 'purchased', ...entitlement() });
@@ -114,13 +114,13 @@ export const sandboxStore: BillingService = {
       case 'fail':
         return Promise.reject(new Error('The sandbox was set to fail.'));
       case 'pending':
-        useStoreAccount.setState({ pendingProductId: productId });
+        useAppStoreAccount.setState({ pendingProductId: productId });
         return Promise.resolve({ outcome: 'pending' });
     }
   },
 
   restore() {
-    useStoreAccount.setState({ isKnownOnDevice: true });
+    useAppStoreAccount.setState({ isKnownOnDevice: true });
     return Promise.resolve(entitlement());
   },
 };

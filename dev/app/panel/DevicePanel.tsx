@@ -4,11 +4,11 @@ import { CallScreenPicture } from '@/components/labels/callPictures';
 import { ActionButton, Caption, InfoRow, Panel, Segments, Sheet, TextField } from '@/components/ui';
 import { catchUp } from '@/lifecycle/catchUp';
 import { useLabelActivity } from '@/stores/labels';
-import { simulatedPhone } from '../phone';
+import { simulatedDevice } from '../simulatedDevice';
 import { useWords } from '../words';
 
-export function PhonePanel(): ReactNode {
-  const words = useWords().phone;
+export function DevicePanel(): ReactNode {
+  const words = useWords().device;
   const isOn = useLabelActivity(({ status }) => status === 'on');
   const [caller, setCaller] = useState('03-0123-4567');
   const [call, setCall] = useState<{ display: string; label: string | null } | null>(null);
@@ -17,7 +17,7 @@ export function PhonePanel(): ReactNode {
     const input = readNumberInput(caller);
     setCall({
       display: input.kind === 'number' ? input.display : words.withheld,
-      label: await simulatedPhone.ring(caller),
+      label: await simulatedDevice.ring(caller),
     });
   }
 
@@ -32,7 +32,7 @@ export function PhonePanel(): ReactNode {
           { value: true, label: words.on },
         ]}
         value={isOn}
-        onChange={(value) => void simulatedPhone.switchLabels(value).then(catchUp)}
+        onChange={(value) => void simulatedDevice.switchLabels(value).then(catchUp)}
       />
       <Caption>{words.caller}</Caption>
       <TextField
