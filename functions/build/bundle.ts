@@ -12,7 +12,8 @@ export interface BundleOptions {
 
 /**
  * Writes a folder that installs and runs on its own. Workspace packages don't deploy, so domain
- * is bundled in and only the Firebase SDKs stay dependencies. Dispose of the result, or watch it.
+ * is bundled in. The Firebase SDKs stay dependencies, as does the Japanese analyser, which reads
+ * its dictionary from its own folder. Dispose of the result, or watch it.
  */
 export async function bundleFunctions({
   entry,
