@@ -1,7 +1,7 @@
 import { hasInformation, type NumberDetail } from '@donata/domain';
 import { useQuery } from '@tanstack/react-query';
 import { useEffect } from 'react';
-import { useIsOnline } from '@/hooks/useIsOnline';
+import { useIsOnline } from './useIsOnline';
 import { readNumberDetail, type LiveDetail } from '@/services/numbers';
 import type { ReportCursor } from '@/services/reportPages';
 import { readSavedDetail } from '@/services/savedDetails';

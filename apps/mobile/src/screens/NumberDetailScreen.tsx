@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { DetailFooter } from '@/components/detail/DetailFooter';
 import { DetailOverview } from '@/components/detail/DetailOverview';
-import { useShareNumber } from '@/components/detail/useShareNumber';
+import { useShareNumber } from '@/hooks/useShareNumber';
 import { NumberGuidance } from '@/components/guidance/NumberGuidance';
 import { ReportList } from '@/components/reports/ReportList';
 import { ActionButton, BackBar, IconButton, Page, ReadingPage, StatusPanel } from '@/components/ui';

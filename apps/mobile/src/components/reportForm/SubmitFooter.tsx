@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionButton, Column, Note, PageFooter, TextLink } from '@/components/ui';
-import { useIsOnline } from '@/hooks/useIsOnline';
+import { useIsOnline } from '@/queries/useIsOnline';
 import { formatFailure } from '@/i18n/formatFailure';
 
 interface SubmitFooterProps {
