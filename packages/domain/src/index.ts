@@ -1,6 +1,7 @@
 export * from './account';
 export * from './businesses';
 export * from './charts';
+export * from './gist';
 export * from './labels';
 export * from './numbers';
 export * from './plan';

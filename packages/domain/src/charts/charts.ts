@@ -26,7 +26,6 @@ export interface PurposeShare {
 export interface Charts {
   hours: HourChart;
   days: DayChart;
-  /** The purposes that were reported, largest first. Their whole percents add up to 100. */
   purposes: PurposeShare[];
 }
 
@@ -48,22 +47,20 @@ function dayChart({ days }: ChartBuckets, now: number): DayChart {
   return { points, total: sum(points.map(({ count }) => count)) };
 }
 
-/** Rounds every share down, then hands the missing points to those that lost the most. */
-function purposeShares({ purposes }: ChartBuckets): PurposeShare[] {
+/**
+ * The purposes that were reported, largest first. Each percentage is rounded alone, so that equal
+ * counts get equal ones, though they may not add up to 100. Only all of the reports make 100.
+ */
+export function purposeShares({ purposes }: Pick<ChartBuckets, 'purposes'>): PurposeShare[] {
   const reported = PURPOSES.map((purpose) => ({ purpose, count: purposes[purpose] ?? 0 }))
     .filter(({ count }) => count > 0)
     .sort((a, b) => b.count - a.count);
   const total = sum(reported.map(({ count }) => count));
-  const shares = reported.map((share) => ({
-    ...share,
-    percent: Math.floor((100 * share.count) / total),
+  return reported.map(({ purpose, count }) => ({
+    purpose,
+    count,
+    percent: count === total ? 100 : Math.min(Math.round((100 * count) / total), 99),
   }));
-
-  const lost = ({ count }: PurposeShare): number => (100 * count) % total;
-  const missing = 100 - sum(shares.map(({ percent }) => percent));
-  const roundedUp = [...shares].sort((a, b) => lost(b) - lost(a)).slice(0, missing);
-  for (const share of roundedUp) share.percent += 1;
-  return shares;
 }
 
 /** A number's three charts, or null when it has too few reports: "not enough data". */

@@ -1,7 +1,9 @@
 import accountEditOutline from '@iconify-icons/mdi/account-edit-outline';
 import accountHeartOutline from '@iconify-icons/mdi/account-heart-outline';
 import accountOffOutline from '@iconify-icons/mdi/account-off-outline';
+import accountOutline from '@iconify-icons/mdi/account-outline';
 import alertCircleOutline from '@iconify-icons/mdi/alert-circle-outline';
+import arrowDown from '@iconify-icons/mdi/arrow-down';
 import arrowLeft from '@iconify-icons/mdi/arrow-left';
 import babyFaceOutline from '@iconify-icons/mdi/baby-face-outline';
 import bankOutline from '@iconify-icons/mdi/bank-outline';
@@ -33,6 +35,7 @@ import earth from '@iconify-icons/mdi/earth';
 import emailOutline from '@iconify-icons/mdi/email-outline';
 import eyeOffOutline from '@iconify-icons/mdi/eye-off-outline';
 import fileDocumentOutline from '@iconify-icons/mdi/file-document-outline';
+import fileEditOutline from '@iconify-icons/mdi/file-edit-outline';
 import fireTruck from '@iconify-icons/mdi/fire-truck';
 import flagOutline from '@iconify-icons/mdi/flag-outline';
 import formatListBulleted from '@iconify-icons/mdi/format-list-bulleted';
@@ -66,6 +69,7 @@ import policeBadgeOutline from '@iconify-icons/mdi/police-badge-outline';
 import refresh from '@iconify-icons/mdi/refresh';
 import scaleBalance from '@iconify-icons/mdi/scale-balance';
 import schoolOutline from '@iconify-icons/mdi/school-outline';
+import searchWeb from '@iconify-icons/mdi/search-web';
 import shareVariantOutline from '@iconify-icons/mdi/share-variant-outline';
 import silverwareForkKnife from '@iconify-icons/mdi/silverware-fork-knife';
 import stethoscope from '@iconify-icons/mdi/stethoscope';
@@ -84,7 +88,9 @@ export const ICONS = {
   'account-edit-outline': accountEditOutline,
   'account-heart-outline': accountHeartOutline,
   'account-off-outline': accountOffOutline,
+  'account-outline': accountOutline,
   'alert-circle-outline': alertCircleOutline,
+  'arrow-down': arrowDown,
   'arrow-left': arrowLeft,
   'baby-face-outline': babyFaceOutline,
   'bank-outline': bankOutline,
@@ -116,6 +122,7 @@ export const ICONS = {
   'email-outline': emailOutline,
   'eye-off-outline': eyeOffOutline,
   'file-document-outline': fileDocumentOutline,
+  'file-edit-outline': fileEditOutline,
   'fire-truck': fireTruck,
   'flag-outline': flagOutline,
   'format-list-bulleted': formatListBulleted,
@@ -149,6 +156,7 @@ export const ICONS = {
   refresh,
   'scale-balance': scaleBalance,
   'school-outline': schoolOutline,
+  'search-web': searchWeb,
   'share-variant-outline': shareVariantOutline,
   'silverware-fork-knife': silverwareForkKnife,
   stethoscope,

@@ -1,0 +1,4 @@
+export * from './age';
+export * from './caution';
+export * from './readableBody';
+export * from './reportGist';
