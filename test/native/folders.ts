@@ -2,6 +2,8 @@ import { mkdtempSync } from 'node:fs';
 import { readFile, rm, writeFile } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
+import { deflateSync, inflateSync } from 'node:zlib';
+import { MAX_LABEL_FILE_BYTES } from '@donata/domain';
 import { afterAll, expect } from 'vitest';
 import { copyToFolder } from '../support/labels';
 
@@ -17,6 +19,10 @@ export const DAMAGES = [
   ['cut in half', (bytes) => bytes.subarray(0, bytes.length / 2)],
   ['one byte short', (bytes) => bytes.subarray(0, -1)],
   ['altered', (bytes) => bytes.with(bytes.length >> 1, ~bytes[bytes.length >> 1])],
+  [
+    'too large once inflated',
+    (bytes) => deflateSync(Buffer.concat([inflateSync(bytes)], MAX_LABEL_FILE_BYTES + 1)),
+  ],
 ];
 
 export async function copyWithDamage(device, folder, name, damage) {

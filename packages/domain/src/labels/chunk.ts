@@ -1,6 +1,6 @@
 import { concatBytes } from '@noble/hashes/utils.js';
-import { strFromU8, strToU8, unzlibSync, Zlib } from 'fflate';
-import { DamagedLabels, LABEL_FORMAT } from './files';
+import { strFromU8, strToU8, Zlib } from 'fflate';
+import { DamagedLabels, inflateFile, LABEL_FORMAT, MAX_LABEL_FILE_BYTES } from './files';
 import type { LabelFacts } from './labelText';
 import { encodeVarints, VarintReader } from './varints';
 
@@ -28,9 +28,6 @@ function packFacts({ reportCount, hasWarning, name }: LabelFacts): number {
 }
 
 const MAX_CHUNK_ENTRIES = 4096;
-
-/** Once inflated. The iOS extension reads each layer through one buffer of this size. */
-const MAX_CHUNK_BYTES = 256 * 1024;
 const MAX_HEADER_BYTES = 16;
 
 /** Eight each for gap and facts, a line feed, and three UTF-8 bytes for each UTF-16 unit. */
@@ -43,7 +40,7 @@ export function* splitIntoChunks(entries: readonly LabelEntry[]): Generator<Labe
   let run: LabelEntry[] = [];
   let bytes = MAX_HEADER_BYTES;
   for (const entry of entries) {
-    if (run.length === MAX_CHUNK_ENTRIES || bytes + mostBytesFor(entry) > MAX_CHUNK_BYTES) {
+    if (run.length === MAX_CHUNK_ENTRIES || bytes + mostBytesFor(entry) > MAX_LABEL_FILE_BYTES) {
       yield run;
       run = [];
       bytes = MAX_HEADER_BYTES;
@@ -83,7 +80,7 @@ export function encodeChunk(entries: readonly LabelEntry[]): Uint8Array {
 
 /** Expects bytes whose hash was checked. */
 export function decodeChunk(chunk: Uint8Array): LabelEntry[] {
-  const bytes = unzlibSync(chunk);
+  const bytes = inflateFile(chunk);
   const header = new VarintReader(bytes);
   if (header.next() !== LABEL_FORMAT) throw new DamagedLabels('A chunk has an unknown format.');
   const [length, highsLength, factsLength] = [header.next(), header.next(), header.next()];

@@ -6,7 +6,7 @@ import { z } from 'zod';
 /** The version of everything in docs/label-format.md. A reader refuses any other. */
 export const LABEL_FORMAT = 1;
 
-/** Label files by name: Firestore's chunks, or a folder on the phone. Each is one zlib stream. */
+/** Label files by name: Firestore's chunks, or a folder on the device. Each is one zlib stream. */
 export interface LabelSource {
   /** Null if there is no such file. */
   readFile(name: string): Promise<Uint8Array | null>;
@@ -59,6 +59,19 @@ export async function unlessDamaged<T>(reading: Promise<T>): Promise<T | null> {
   }
 }
 
+/** No label file is larger, packed or inflated. Every reader inflates into a buffer of this size. */
+export const MAX_LABEL_FILE_BYTES = 256 * 1024;
+
+/** A small file can inflate to a thousand times its size, so the room for it is fixed beforehand. */
+export function inflateFile(packed: Uint8Array): Uint8Array {
+  if (packed.length <= MAX_LABEL_FILE_BYTES) {
+    // fflate drops what does not fit, so one spare byte shows that there was more.
+    const bytes = unzlibSync(packed, { out: new Uint8Array(MAX_LABEL_FILE_BYTES + 1) });
+    if (bytes.length <= MAX_LABEL_FILE_BYTES) return bytes;
+  }
+  throw new DamagedLabels('A label file is too large.');
+}
+
 type Rows = readonly (readonly (string | number)[])[];
 
 /** Every file but a chunk of entries is a table: lines of tab-separated fields. */
@@ -67,7 +80,7 @@ export function packTable(rows: Rows): Uint8Array {
 }
 
 export function unpackTable(bytes: Uint8Array): string[][] {
-  const lines = strFromU8(unzlibSync(bytes)).split('\n').slice(0, -1);
+  const lines = strFromU8(inflateFile(bytes)).split('\n').slice(0, -1);
   return lines.map((line) => line.split('\t'));
 }
 
