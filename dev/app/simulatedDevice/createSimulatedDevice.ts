@@ -1,5 +1,5 @@
 import {
-  findLabel,
+  findLabels,
   fromBase64,
   labelText,
   readLabelSet,
@@ -61,8 +61,9 @@ export function createSimulatedDevice(disk: Disk): SimulatedDevice {
     const input = readNumberInput(caller);
     const set = await readLabelSet(callLabels);
     if (input.kind !== 'number' || !set || (await callLabels.getStatus()) !== 'on') return null;
-    const facts = await unlessDamaged(findLabel(callLabels, set, input.number));
-    return facts && labelText(facts, set);
+    const found = await unlessDamaged(findLabels(callLabels, set, [input.number]));
+    const facts = found?.[input.number];
+    return facts ? labelText(facts, set) : null;
   }
 
   return { callLabels, switchLabels, ring };

@@ -9,9 +9,9 @@ import {
   type LabelStore,
 } from './files';
 import type { LabelFacts } from './labelText';
-import { findInLayer } from './layer';
+import { findInLayer, mergeEntries } from './layer';
 
-/** The one file on a phone that is ever replaced. Writing it switches to the set that it names. */
+/** The one file on a device that is ever replaced. Writing it switches to the set that it names. */
 export const LABEL_SET_FILE = 'current';
 
 const wholeNumberSchema = z.string().regex(/^\d+$/).transform(Number);
@@ -32,7 +32,7 @@ const labelSetSchema = z.object({
   reports: z.string(),
 });
 
-/** The labels on a phone, with the templates that word them. */
+/** The labels on a device, with the templates that word them. */
 export type LabelSet = z.infer<typeof labelSetSchema>;
 
 export function writeLabelSet(store: LabelStore, set: LabelSet): Promise<void> {
@@ -53,16 +53,18 @@ export async function readLabelSet(source: LabelSource): Promise<LabelSet | null
   }
 }
 
-/** What the phone's set says of a number in E.164 digits, or null if it has no label. */
-export async function findLabel(
+/** What a set says of numbers in E.164 digits. Those with no label are left out. */
+export async function findLabels(
   source: LabelSource,
   { base, overlay }: LabelSet,
-  digits: string,
-): Promise<LabelFacts | null> {
-  const entry =
-    (await findInLayer(source, overlay, Number(digits))) ??
-    (await findInLayer(source, base, Number(digits)));
-  if (!entry || isRemoval(entry)) return null;
-  const { number, ...facts } = entry;
-  return facts;
+  numbers: readonly string[],
+): Promise<Record<string, LabelFacts>> {
+  const wanted = numbers.map(Number).sort((a, b) => a - b);
+  const entries = mergeEntries(
+    await findInLayer(source, base, wanted),
+    await findInLayer(source, overlay, wanted),
+  );
+  return Object.fromEntries(
+    entries.filter((entry) => !isRemoval(entry)).map(({ number, ...facts }) => [number, facts]),
+  );
 }

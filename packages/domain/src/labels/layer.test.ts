@@ -17,10 +17,9 @@ it('finds the numbers at every edge of its chunks, reading one chunk for each', 
   for (const place of [0, 4095, 4096, 8191, 8192, 8999]) {
     const { number } = entries[place];
     store.readFile.mockClear();
-    expect(await findInLayer(store, layer, number)).toEqual(entries[place]);
+    expect(await findInLayer(store, layer, [number, number - 1])).toEqual([entries[place]]);
     expect(store.readFile).toHaveBeenCalledTimes(2);
-    expect(await findInLayer(store, layer, number - 1)).toBeUndefined();
-    expect(await findInLayer(store, layer, number + 1)).toBeUndefined();
+    expect(await findInLayer(store, layer, [number - 1, number + 1])).toEqual([]);
   }
 });
 

@@ -65,14 +65,20 @@ export async function readLayer(source: LabelSource, layer: string): Promise<Lab
   return readChunks(source, await chunksOfLayer(source, layer));
 }
 
-/** Opens only the one chunk that could hold the number. */
+/** The entries for those of the numbers that have one. Opens only the chunks that could hold them. */
 export async function findInLayer(
   source: LabelSource,
   layer: string,
-  number: number,
-): Promise<LabelEntry | undefined> {
-  const row = (await readIndex(source, layer)).find(({ last }) => last >= number);
-  return row && (await readChunk(source, row.hash)).find((entry) => entry.number === number);
+  numbers: readonly number[],
+): Promise<LabelEntry[]> {
+  const index = await readIndex(source, layer);
+  const rows = numbers.flatMap((number) => index.find(({ last }) => last >= number) ?? []);
+  const wanted = new Set(numbers);
+  const found: LabelEntry[] = [];
+  for (const { hash } of new Set(rows)) {
+    found.push(...(await readChunk(source, hash)).filter(({ number }) => wanted.has(number)));
+  }
+  return found;
 }
 
 /** Merges two ascending runs. Where both hold a number the newer wins, even as a removal. */

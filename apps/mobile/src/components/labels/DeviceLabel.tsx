@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { InfoRow, Panel } from '@/components/ui';
-import { useDeviceLabel } from '@/hooks/useDeviceLabel';
 import { formatLabel } from '@/i18n/formatNumber';
+import { useDeviceLabel } from '@/queries/deviceLabels';
 
 /** Shows nothing for a number outside the synced set, since having no label tells nothing. */
 export function DeviceLabel({

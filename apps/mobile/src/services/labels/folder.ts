@@ -3,15 +3,15 @@
 import {
   AlteredFile,
   chunksOfLayer,
-  findLabel,
+  findLabels,
   LABEL_SET_FILE,
   readHashed,
   readLabelSet,
   unlessDamaged,
-  type LabelFacts,
   type LabelSet,
 } from '@donata/domain';
 import type { CallLabels } from '../../../modules/call-labels/types';
+import type { FoundLabels } from './types';
 
 async function filesOf(device: CallLabels, set: LabelSet): Promise<string[]> {
   const changes = ['none', 'all'].includes(set.unloaded) ? [] : [set.unloaded];
@@ -48,10 +48,14 @@ export async function removeDamaged(device: CallLabels): Promise<void> {
   }
 }
 
-export async function findOnDevice(device: CallLabels, number: string): Promise<LabelFacts | null> {
+export async function findOnDevice(
+  device: CallLabels,
+  numbers: readonly string[],
+): Promise<FoundLabels | null> {
   const set = await readLabelSet(device);
+  if (!set) return null;
   try {
-    return set && (await findLabel(device, set, number));
+    return { generatedAt: set.generatedAt, byNumber: await findLabels(device, set, numbers) };
   } catch (error) {
     if (error instanceof AlteredFile) await device.removeFile(error.hash);
     return null;

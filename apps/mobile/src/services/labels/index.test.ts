@@ -1,7 +1,20 @@
 import { expect, it, vi } from 'vitest';
 import { Failure } from '@/utils/failure';
-import { ENGLISH, entry, memoryDevice, memoryServer } from '../../../../../test/support/labels';
-import { clearLabels, enableLabels, LabelError, lookUpLabel, readLabelStatus, syncLabels } from '.';
+import {
+  buildTime,
+  ENGLISH,
+  entry,
+  memoryDevice,
+  memoryServer,
+} from '../../../../../test/support/labels';
+import {
+  clearLabels,
+  enableLabels,
+  LabelError,
+  lookUpLabels,
+  readLabelStatus,
+  syncLabels,
+} from '.';
 
 const { adapters, server } = vi.hoisted(() => ({ adapters: {}, server: {} }));
 vi.mock('donata-adapters', () => ({ adapters }));
@@ -19,7 +32,7 @@ async function startWithNewDevice() {
 it('answers every call where there is no native module', async () => {
   adapters.callLabels = null;
   expect(await readLabelStatus()).toBe('unavailable');
-  expect(await lookUpLabel('81300000001')).toBeNull();
+  expect(await lookUpLabels(['81300000001'])).toBeNull();
   await expect(clearLabels()).resolves.toBeUndefined();
   await expect(enableLabels()).rejects.toMatchObject({ kind: 'unavailable' });
   await expect(sync()).rejects.toMatchObject({ kind: 'unavailable' });
@@ -30,10 +43,9 @@ it('fails with a LabelError, and syncs again afterwards', async () => {
   vi.spyOn(server, 'readSnapshot').mockRejectedValueOnce(new Failure('offline'));
   await expect(sync()).rejects.toBeInstanceOf(LabelError);
   await sync();
-  expect(await lookUpLabel('81300000001')).toEqual({
-    reportCount: 3,
-    hasWarning: false,
-    name: null,
+  expect(await lookUpLabels(['81300000001'])).toEqual({
+    generatedAt: buildTime(0),
+    byNumber: { 81300000001: { reportCount: 3, hasWarning: false, name: null } },
   });
 });
 

@@ -1,4 +1,3 @@
-import type { LabelFacts } from '@donata/domain';
 import { adapters } from 'donata-adapters';
 import { ownDb, publicDb } from '@/firebase/clients';
 import { signIn } from '@/firebase/session';
@@ -9,10 +8,10 @@ import { findOnDevice } from './folder';
 import { asLabelError, LabelError } from './labelError';
 import { removeLabels, updateLabels } from './updateLabels';
 import { readStatus } from './system';
-import type { SyncOptions, SyncResult } from './types';
+import type { FoundLabels, SyncOptions, SyncResult } from './types';
 
 export { asLabelError, LabelError, type LabelErrorKind } from './labelError';
-export type { SyncProgress, SyncResult } from './types';
+export type { FoundLabels, SyncProgress, SyncResult } from './types';
 export type { LabelStatus };
 
 const server = firestoreServer({ publicDb, ownDb, signIn });
@@ -52,7 +51,7 @@ export function enableLabels(): Promise<void> {
   return onDevice((device) => device.enable());
 }
 
-/** What the synced set says of a number in E.164 digits. It needs no network and never fails. */
-export function lookUpLabel(number: string): Promise<LabelFacts | null> {
-  return onDevice((device) => findOnDevice(device, number)).catch(() => null);
+/** What the device's labels say of numbers in E.164 digits. It needs no network and never fails. */
+export function lookUpLabels(numbers: readonly string[]): Promise<FoundLabels | null> {
+  return onDevice((device) => findOnDevice(device, numbers)).catch(() => null);
 }

@@ -1,4 +1,4 @@
-import type { LabelSnapshot, LabelSource, LabelTemplates, Tier } from '@donata/domain';
+import type { LabelFacts, LabelSnapshot, LabelSource, LabelTemplates, Tier } from '@donata/domain';
 
 export type SyncProgress =
   | { step: 'checking' }
@@ -26,4 +26,11 @@ export interface SyncResult {
 export interface LabelServer extends LabelSource {
   /** Null before the first build. */
   readSnapshot(tier: Tier): Promise<LabelSnapshot | null>;
+}
+
+export interface FoundLabels {
+  /** When the server built the labels that the device holds. */
+  generatedAt: number;
+  /** Numbers with no label are left out. */
+  byNumber: Record<string, LabelFacts>;
 }

@@ -108,7 +108,7 @@ describe('a device downloads again', () => {
   });
 
   it.each([
-    ['Search', ({ device }) => findOnDevice(device, '81300000001')],
+    ['Search', ({ device }) => findOnDevice(device, ['81300000001'])],
     [
       'the system',
       async ({ server, device, sync }) => {

@@ -88,7 +88,10 @@ describe('a sync', () => {
     await device.switchLabels(false);
     await server.build([entry(50)], 1);
     await sync();
-    expect(await findOnDevice(device, '81300000050')).toMatchObject({ reportCount: 3 });
+    expect(await findOnDevice(device, ['81300000050', '81300000001'])).toEqual({
+      generatedAt: buildTime(1),
+      byNumber: { 81300000050: { reportCount: 3, hasWarning: false, name: null } },
+    });
     expect(await device.ring('0300000050')).toBeNull();
     expect(device.reload).not.toHaveBeenCalled();
 
