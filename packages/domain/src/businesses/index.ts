@@ -1,7 +1,9 @@
 export * from './business';
 export * from './corporateNumber';
+export * from './nameEntry';
 export * from './nameIndex';
-export * from './nameKey';
+export { hasLegalForm, nameKey } from './nameKey';
 export * from './nameMatch';
 export * from './nameQuery';
+export { matchScope, searchTerms, type MatchScope, type NameSearch } from './nameTerms';
 export { foldSpelling } from './spelling';

@@ -60,14 +60,23 @@ const ABBREVIATED_FORM = /(?:^|\()(?:[株有合同資名医福社財学宗独]|[
 const ENGLISH_FORM =
   /(?:co[., ]{0,3}ltd|[, ](?:company limited|ltd|inc|corp|corporation|llc|[kg]\.?k))\.?$/i;
 
-/** The form under which names are indexed and searched: folded, and without the legal form. */
-export function nameKey(text: string): string {
-  const bare = text
+/** A bank statement writes 株式会社 as カ) before the name, (カ after it and (カ) inside it. */
+const BANK_LETTERS = '(?:[カユメシドイソ]|ザイ|シ[ヤャ]|ガク|フク|トクヒ)';
+const BANK_FORM = new RegExp(`^${BANK_LETTERS}[)]|[(]${BANK_LETTERS}(?:[)]|$)`, 'g');
+
+/** Drops the legal forms that are known by their punctuation, which folding would remove. */
+export function withoutAbbreviatedForm(text: string): string {
+  return text
     .normalize('NFKC')
     .trim()
     .replace(ABBREVIATED_FORM, '')
+    .replace(BANK_FORM, '')
     .replace(ENGLISH_FORM, '');
-  return foldSpelling(bare).replace(SPELLED_FORM, '');
+}
+
+/** The form under which names are indexed and searched: folded, and without the legal form. */
+export function nameKey(text: string): string {
+  return foldSpelling(withoutAbbreviatedForm(text)).replace(SPELLED_FORM, '');
 }
 
 export function hasLegalForm(name: string): boolean {
