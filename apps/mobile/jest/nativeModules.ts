@@ -17,6 +17,7 @@ jest.mock('@react-native-community/datetimepicker', () => ({
   default: 'DateTimePicker',
   DateTimePickerAndroid: { open: jest.fn() },
 }));
+jest.mock('react-native-worklets', () => require('react-native-worklets/src/mock'));
 jest.mock('expo-linking', () => ({ createURL: () => 'donata://', openSettings: jest.fn() }));
 jest.mock('expo-crypto', () => require('node:crypto'));
 jest.mock('expo-task-manager', () => ({ defineTask: jest.fn() }));

@@ -14,8 +14,7 @@
         overflow: hidden;
         /* Each Poppins weight is a family of its own, and must not be emboldened again. */
         font-synthesis: none;
-        /* Break Japanese between phrases, and leave no character alone on a last line. */
-        word-break: auto-phrase;
+        /* Start no line with a small kana, and leave no character alone on a last line. */
         line-break: strict;
         text-wrap-style: pretty;
       }

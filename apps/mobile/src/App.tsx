@@ -5,7 +5,6 @@ import { ErrorBoundary } from 'react-error-boundary';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { SchemeProvider } from '@/components/app/SchemeProvider';
-import { Toast } from '@/components/ui';
 import { useLaunch } from '@/lifecycle/useLaunch';
 import { MainStack } from '@/navigation/MainStack';
 import { CrashScreen } from '@/screens/CrashScreen';
@@ -28,7 +27,6 @@ export function App(): ReactNode {
             <ErrorBoundary FallbackComponent={CrashScreen}>
               <MainStack />
             </ErrorBoundary>
-            <Toast />
           </SchemeProvider>
         </QueryClientProvider>
       </SafeAreaProvider>

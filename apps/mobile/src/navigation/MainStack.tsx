@@ -1,7 +1,14 @@
-import { DefaultTheme, NavigationContainer, type Theme } from '@react-navigation/native';
+import {
+  DefaultTheme,
+  NavigationContainer,
+  type NavigationState,
+  type Theme,
+} from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { use, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useReducedMotion } from 'react-native-reanimated';
+import { Toast } from '@/components/ui';
 import type { StackRoutes } from '@/routes/types';
 import { ArticleScreen } from '@/screens/ArticleScreen';
 import { GuidanceListScreen, GuidanceScreen, HelplinesScreen } from '@/screens/guidanceScreens';
@@ -11,7 +18,6 @@ import { NumberDetailScreen } from '@/screens/NumberDetailScreen';
 import { OnboardingScreen } from '@/screens/OnboardingScreen';
 import { WriteReportScreen } from '@/screens/WriteReportScreen';
 import { usePreferences } from '@/stores/preferences';
-import { useReducedMotion } from '@/stores/reducedMotion';
 import { palettes, SchemeContext, type Scheme } from '@/theme';
 import { links } from './links';
 import { MainTabs } from './MainTabs';
@@ -34,6 +40,10 @@ function themeOfNavigators(scheme: Scheme): Theme {
   };
 }
 
+function hasBackButton({ routes, index }: NavigationState): boolean {
+  return index > 0 && routes[index]?.name !== 'WriteReport';
+}
+
 function Home(): ReactNode {
   return usePreferences(({ isOnboarded }) => isOnboarded) ? <MainTabs /> : <OnboardingScreen />;
 }
@@ -49,6 +59,12 @@ export function MainStack(): ReactNode {
     >
       <Stack.Navigator
         screenOptions={{ headerShown: false, animation: isStill ? 'none' : 'default' }}
+        layout={({ state, children }) => (
+          <>
+            <Toast isBesideBack={hasBackButton(state)} />
+            {children}
+          </>
+        )}
       >
         <Stack.Screen name="Home" component={Home} />
         <Stack.Screen name="NumberDetail" component={NumberDetailScreen} />

@@ -18,6 +18,8 @@ export const extent = {
   target: 44,
   control: 48,
   largeControl: 56,
+  /** The least that a screen's header measures. */
+  header: 76,
   tabBar: 72,
   /** On a tablet, content keeps to a column of this width. */
   column: 600,

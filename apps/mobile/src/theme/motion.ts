@@ -1,13 +1,12 @@
-import { Animated, Platform } from 'react-native';
-
-const useNativeDriver = Platform.OS !== 'web';
+import { cubicBezier, Easing } from 'react-native-reanimated';
 
 export const SHRINK_ON_PRESS = 0.96;
 
-export function springTo(value: Animated.Value, toValue: number): Animated.CompositeAnimation {
-  return Animated.spring(value, { toValue, speed: 30, bounciness: 4, useNativeDriver });
-}
+/** A press and its release, as a CSS transition. The curve overshoots a little, like a spring. */
+export const springy = {
+  transitionDuration: 180,
+  transitionTimingFunction: cubicBezier(0.3, 1.4, 0.6, 1),
+} as const;
 
-export function easeTo(value: Animated.Value, toValue: number): Animated.CompositeAnimation {
-  return Animated.timing(value, { toValue, duration: 220, useNativeDriver });
-}
+/** Fades and slides. Reanimated skips them where the system asks for reduced motion. */
+export const gently = { duration: 220, easing: Easing.out(Easing.cubic) } as const;

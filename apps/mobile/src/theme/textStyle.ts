@@ -1,4 +1,4 @@
-import { useWindowDimensions } from 'react-native';
+import { Platform, useWindowDimensions, type TextStyle } from 'react-native';
 import { extent, textSizes, type TextSize } from './metrics';
 import { useTextScale } from './textScale';
 
@@ -22,6 +22,12 @@ export function useTextSize(
     lineHeight: Math.round(lineHeight * (1 + growth / fontSize)),
   };
 }
+
+/** Wraps Japanese between phrases, which suits a title and leaves a paragraph ragged. */
+export const phraseWrapping: TextStyle = Platform.select<object>({
+  web: { wordBreak: 'auto-phrase' },
+  default: {},
+});
 
 /** The widest that a Poppins digit or hyphen gets, as a share of the font size. */
 const DIGIT_WIDTH = 0.66;

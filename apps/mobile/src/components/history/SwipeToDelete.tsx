@@ -1,14 +1,15 @@
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Animated, StyleSheet, View } from 'react-native';
-import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import { View } from 'react-native';
+import Swipeable from 'react-native-gesture-handler/ReanimatedSwipeable';
 import { AppText, Icon, layout } from '@/components/ui';
-import { useReducedMotion } from '@/stores/reducedMotion';
-import { corner, easeTo, extent, themedStyles } from '@/theme';
+import { corner, themedStyles } from '@/theme';
 
 /** How far a swipe must go to delete. A shorter one slides back. */
 const DELETING_SWIPE = 96;
-const SLOP = 12;
+
+/** The row is deleted when its spring comes to rest, which the default one is slow to do. */
+const QUICK_SPRING = { mass: 0.5 };
 
 interface SwipeToDeleteProps {
   onDelete: () => void;
@@ -16,48 +17,45 @@ interface SwipeToDeleteProps {
   children: (isSwiping: boolean) => ReactNode;
 }
 
-export function SwipeToDelete({ onDelete, children }: SwipeToDeleteProps): ReactNode {
+function DeleteSign(): ReactNode {
   const { t } = useTranslation();
   const styles = useStyles();
-  const isStill = useReducedMotion();
-  const [offset] = useState(() => new Animated.Value(0));
-  const [isSwiping, setIsSwiping] = useState(false);
-
-  const swipe = Gesture.Pan()
-    .activeOffsetX(-SLOP)
-    .failOffsetY([-SLOP, SLOP])
-    .onStart(() => setIsSwiping(true))
-    .onUpdate(({ translationX }) => offset.setValue(Math.min(translationX, 0)))
-    .onEnd(({ translationX }, wasReleased) => {
-      const deletes = wasReleased && -translationX >= DELETING_SWIPE;
-      if (!deletes) easeTo(offset, 0).start(() => setIsSwiping(false));
-      else if (isStill) onDelete();
-      else easeTo(offset, -extent.column).start(onDelete);
-    });
-
   return (
-    <View style={styles.frame}>
-      {isSwiping && (
-        <View aria-hidden style={[StyleSheet.absoluteFill, styles.behind]}>
-          <View style={[layout.center, styles.sign]}>
-            <Icon name="trash-can-outline" color="onDanger" size={22} />
-            <AppText size="small" strong color="onDanger">
-              {t('history.delete')}
-            </AppText>
-          </View>
-        </View>
-      )}
-      <GestureDetector gesture={swipe} touchAction="pan-y">
-        <Animated.View style={{ transform: [{ translateX: offset }] }}>
-          {children(isSwiping)}
-        </Animated.View>
-      </GestureDetector>
+    <View aria-hidden style={styles.behind}>
+      <View style={[layout.center, styles.sign]}>
+        <Icon name="trash-can-outline" color="onDanger" size={22} />
+        <AppText size="small" strong color="onDanger">
+          {t('history.delete')}
+        </AppText>
+      </View>
     </View>
   );
 }
 
+export function SwipeToDelete({ onDelete, children }: SwipeToDeleteProps): ReactNode {
+  const [isSwiping, setIsSwiping] = useState(false);
+  return (
+    <Swipeable
+      rightThreshold={DELETING_SWIPE}
+      animationOptions={QUICK_SPRING}
+      renderRightActions={() => <DeleteSign />}
+      onSwipeableOpenStartDrag={() => setIsSwiping(true)}
+      onSwipeableClose={() => setIsSwiping(false)}
+      onSwipeableOpen={onDelete}
+      containerStyle={useStyles().frame}
+    >
+      {children(isSwiping)}
+    </Swipeable>
+  );
+}
+
 const useStyles = themedStyles((palette) => ({
-  frame: { borderRadius: corner.panel, overflow: 'hidden' },
-  behind: { alignItems: 'flex-end', justifyContent: 'center', backgroundColor: palette.danger },
+  frame: { borderRadius: corner.panel },
+  behind: {
+    flex: 1,
+    alignItems: 'flex-end',
+    justifyContent: 'center',
+    backgroundColor: palette.danger,
+  },
   sign: { minWidth: DELETING_SWIPE },
 }));

@@ -15,7 +15,7 @@ export function WithdrawSheet({
   const { t } = useTranslation();
   const { mutate, isPending, error } = useWithdrawReport(report);
   return (
-    <Sheet title={t('reports.menu.withdrawTitle')} onClose={onClose}>
+    <Sheet title={t('reports.menu.withdrawTitle')} busy={isPending} onClose={onClose}>
       <Confirmation
         body={t('reports.menu.withdrawBody')}
         confirmLabel={t('reports.menu.withdraw')}

@@ -1,11 +1,19 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, type TextProps } from 'react-native';
-import { faces, usePalette, useTextSize, type ColorRole, type TextSize } from '@/theme';
+import {
+  faces,
+  phraseWrapping,
+  usePalette,
+  useTextSize,
+  type ColorRole,
+  type TextSize,
+} from '@/theme';
 
 export interface AppTextProps extends TextProps {
   size?: TextSize;
   maxScale?: number;
   color?: ColorRole;
+  /** For headings, titles and labels. */
   strong?: boolean;
   centered?: boolean;
 }
@@ -27,7 +35,7 @@ export function AppText({
       lineBreakStrategyIOS="push-out"
       style={[
         styles.text,
-        strong ? faces.strong : faces.plain,
+        strong ? styles.strong : styles.plain,
         textSize,
         { color: palette[color] },
         centered && styles.centered,
@@ -52,5 +60,7 @@ export function Heading({ level, ...rest }: AppTextProps & { level: 1 | 2 | 3 })
 
 const styles = StyleSheet.create({
   text: { flexShrink: 1, minWidth: 0, maxWidth: '100%', includeFontPadding: false },
+  plain: faces.plain,
+  strong: { ...faces.strong, ...phraseWrapping },
   centered: { textAlign: 'center' },
 });

@@ -1,7 +1,6 @@
-import { useEffect, useState, type ReactNode } from 'react';
-import { Animated } from 'react-native';
-import { useReducedMotion } from '@/stores/reducedMotion';
-import { corner, easeTo, space, themedStyles } from '@/theme';
+import type { ReactNode } from 'react';
+import { View } from 'react-native';
+import { corner, space, themedStyles } from '@/theme';
 import type { FlowProps } from './layout';
 
 interface PanelProps extends Omit<FlowProps, 'fill'> {
@@ -11,15 +10,7 @@ interface PanelProps extends Omit<FlowProps, 'fill'> {
 /** The flat, thinly bordered card that holds nearly everything. */
 export function Panel({ look = 'plain', gap = 'snug', style, ...rest }: PanelProps): ReactNode {
   const styles = useStyles();
-  const isStill = useReducedMotion();
-  const [opacity] = useState(() => new Animated.Value(isStill ? 1 : 0));
-  useEffect(() => easeTo(opacity, 1).start(), [opacity]);
-  return (
-    <Animated.View
-      style={[styles.panel, styles[look], { gap: space[gap] }, { opacity }, style]}
-      {...rest}
-    />
-  );
+  return <View style={[styles.panel, styles[look], { gap: space[gap] }, style]} {...rest} />;
 }
 
 const useStyles = themedStyles((palette) => ({

@@ -1,8 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { extent, space } from '@/theme';
+import { Appear } from './Appear';
 import { Caption, Heading } from './AppText';
 import { IconButton } from './buttons';
 import { Column, layout, Row, useIsCramped } from './layout';
@@ -34,16 +35,24 @@ export function TitleBar({
   );
 }
 
+interface BackBarProps extends BarProps {
+  /** Fades in for the title, once what it names has scrolled out of view. */
+  scrolledTitle?: string | null;
+}
+
 /** Heads a screen that was pushed onto another. */
-export function BackBar({ title, action }: BarProps): ReactNode {
+export function BackBar({ title, scrolledTitle, action }: BackBarProps): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  const Frame = scrolledTitle ? Appear : View;
   return (
     <Row gap="snug" style={[layout.column, styles.bar]}>
       <IconButton icon="arrow-left" label={t('common.back')} onPress={() => navigation.goBack()} />
-      <Heading level={1} size={useIsCramped() ? 'small' : 'heading'} style={layout.fill}>
-        {title}
-      </Heading>
+      <Frame style={layout.fill}>
+        <Heading level={1} size={useIsCramped() ? 'small' : 'heading'}>
+          {scrolledTitle ?? title}
+        </Heading>
+      </Frame>
       {action}
     </Row>
   );
@@ -59,11 +68,10 @@ export function SectionBar({ title, action }: BarProps): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  bar: { paddingTop: space.inset, paddingBottom: space.snug },
+  bar: { minHeight: extent.header, paddingTop: space.inset, paddingBottom: space.snug },
   section: {
     minHeight: extent.target,
     alignContent: 'center',
-
     marginBottom: -space.hair,
   },
 });

@@ -7,6 +7,7 @@ export const common = {
   cancel: 'Cancel',
   close: 'Close',
   retry: 'Retry',
+  undo: 'Undo',
   seeAll: 'See all',
   loading: 'Loading',
   offline: 'Offline',

@@ -7,6 +7,7 @@ export const common = {
   cancel: 'キャンセル',
   close: '閉じる',
   retry: 'もう一度試す',
+  undo: '元に戻す',
   seeAll: 'すべて見る',
   loading: '読み込んでいます',
   offline: 'オフライン',
