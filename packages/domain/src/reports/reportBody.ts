@@ -1,10 +1,16 @@
-import { foldText } from './foldText';
-import { hasLink } from './links';
+import { foldText, typedWords } from './foldText';
+import { findLink } from './links';
 import { hasOtherNumber } from './otherNumbers';
 
 export const MAX_BODY_LENGTH = 500;
 
 export type BodyProblem = 'too_long' | 'url' | 'phone_number';
+
+export interface BodyFault {
+  problem: BodyProblem;
+  /** The words at fault, as the author typed them. Empty for a body that is too long. */
+  match: string;
+}
 
 const SURROGATE_PAIR = /[\uD800-\uDBFF][\uDC00-\uDFFF]/g;
 
@@ -19,9 +25,15 @@ function isTooLong(body: string): boolean {
 }
 
 /** Why a report on `number` (E.164 digits) may not have this body, or null if it may. */
-export function checkReportBody(body: string, number: string): BodyProblem | null {
-  if (isTooLong(body)) return 'too_long';
+export function findBodyFault(body: string, number: string): BodyFault | null {
+  if (isTooLong(body)) return { problem: 'too_long', match: '' };
   const folded = foldText(body);
-  if (hasLink(folded)) return 'url';
-  return hasOtherNumber(folded, number) ? 'phone_number' : null;
+  const link = findLink(folded);
+  if (link) return { problem: 'url', match: typedWords(body, link) };
+  return hasOtherNumber(folded, number) ? { problem: 'phone_number', match: '' } : null;
+}
+
+/** The problem that `findBodyFault` finds, without its words. */
+export function checkReportBody(body: string, number: string): BodyProblem | null {
+  return findBodyFault(body, number)?.problem ?? null;
 }
