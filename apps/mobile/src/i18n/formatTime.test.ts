@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { i18n } from '.';
-import { formatAgo, formatMoment } from './formatTime';
+import { formatAgo, formatDayOrMonth, formatMoment } from './formatTime';
 
 const inJapan = (time) => Date.parse(`${time}+09:00`);
 const now = inJapan('2027-01-07T08:30');
@@ -17,4 +17,11 @@ test.each([
   expect(formatMoment(ja, inJapan(time), now)).toBe(japanese);
   expect(formatMoment(en, inJapan(time), now)).toBe(english);
   expect(formatAgo(ja, inJapan(time), now)).toBe(ago);
+});
+
+test.each([
+  ['2024-11-01', '2024年11月1日', 'Nov 1, 2024'],
+  ['2024-11', '2024年11月', 'Nov 2024'],
+])('a publisher’s %s gains no day that it did not give', (date, japanese, english) => {
+  expect([formatDayOrMonth(ja, date), formatDayOrMonth(en, date)]).toEqual([japanese, english]);
 });

@@ -1,5 +1,12 @@
 import { UTCDateMini } from '@date-fns/utc/date/mini';
-import { DAY_MS, HOUR_MS, JAPAN_OFFSET_MS, japanDay, MINUTE_MS } from '@donata/domain';
+import {
+  DAY_MS,
+  HOUR_MS,
+  JAPAN_OFFSET_MS,
+  japanDay,
+  MINUTE_MS,
+  startOfJapanDay,
+} from '@donata/domain';
 import { format } from 'date-fns/format';
 import type { TFunction } from 'i18next';
 import type { ja } from './ja';
@@ -9,6 +16,18 @@ type DatePattern = keyof typeof ja.common.datePattern;
 /** Every date and time is shown as Japanese clocks have it, whatever the device's zone. */
 export function formatInstant(t: TFunction, instant: number, pattern: DatePattern): string {
   return format(new UTCDateMini(instant + JAPAN_OFFSET_MS), t(`common.datePattern.${pattern}`));
+}
+
+const isMonth = (dayOrMonth: string): boolean => dayOrMonth.length === 'YYYY-MM'.length;
+
+/** The instant at which a `YYYY-MM-DD` day, or a `YYYY-MM` month, begins in Japan. */
+export function startOfDayOrMonth(dayOrMonth: string): number {
+  return startOfJapanDay(isMonth(dayOrMonth) ? `${dayOrMonth}-01` : dayOrMonth);
+}
+
+/** A publisher's date, as exactly as it was given: `2024年11月1日` or `2024年11月`. */
+export function formatDayOrMonth(t: TFunction, dayOrMonth: string): string {
+  return formatInstant(t, startOfDayOrMonth(dayOrMonth), isMonth(dayOrMonth) ? 'month' : 'date');
 }
 
 function recency(instant: number, now: number): 'today' | 'yesterday' | 'thisYear' | 'otherYear' {

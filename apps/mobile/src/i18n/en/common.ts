@@ -49,6 +49,7 @@ export const common = {
     thisYear: 'MMM d, H:mm',
     otherYear: 'MMM d, yyyy, H:mm',
     date: 'MMM d, yyyy',
+    month: 'MMM yyyy',
     shortDate: 'MMM d',
     shortDateWithYear: 'MMM yyyy',
   },

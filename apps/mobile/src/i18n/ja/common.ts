@@ -50,6 +50,7 @@ export const common = {
     thisYear: 'M月d日 H:mm',
     otherYear: 'yyyy年M月d日 H:mm',
     date: 'yyyy年M月d日',
+    month: 'yyyy年M月',
     shortDate: 'M/d',
     shortDateWithYear: 'yyyy/M/d',
   },
