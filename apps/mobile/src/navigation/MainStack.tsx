@@ -11,7 +11,10 @@ import { useReducedMotion } from 'react-native-reanimated';
 import { Toast } from '@/components/ui';
 import type { StackRoutes } from '@/routes/types';
 import { ArticleScreen } from '@/screens/ArticleScreen';
-import { GuidanceListScreen, GuidanceScreen, HelplinesScreen } from '@/screens/guidanceScreens';
+import { BlockingScreen } from '@/screens/BlockingScreen';
+import { GuidanceListScreen } from '@/screens/GuidanceListScreen';
+import { GuidanceScreen } from '@/screens/GuidanceScreen';
+import { HelplinesScreen } from '@/screens/HelplinesScreen';
 import { LabelGuideScreen } from '@/screens/LabelGuideScreen';
 import { NameResultsScreen } from '@/screens/NameResultsScreen';
 import { NumberDetailScreen } from '@/screens/NumberDetailScreen';
@@ -78,6 +81,7 @@ export function MainStack(): ReactNode {
         <Stack.Screen name="GuidanceList" component={GuidanceListScreen} />
         <Stack.Screen name="Guidance" component={GuidanceScreen} />
         <Stack.Screen name="Helplines" component={HelplinesScreen} />
+        <Stack.Screen name="Blocking" component={BlockingScreen} />
         <Stack.Screen name="LabelGuide" component={LabelGuideScreen} />
         <Stack.Screen name="Article" component={ArticleScreen} />
       </Stack.Navigator>

@@ -16,6 +16,7 @@ export const links: LinkingOptions<StackRoutes> = {
       NameResults: 'name/:query',
       GuidanceList: 'help',
       Helplines: 'helplines',
+      Blocking: 'blocking',
       LabelGuide: 'labels',
     },
   },

@@ -22,6 +22,7 @@ export type StackRoutes = {
   GuidanceList: undefined;
   Guidance: { topic: GuidanceTopic };
   Helplines: undefined;
+  Blocking: undefined;
   LabelGuide: undefined;
   Article: { name: ArticleName };
 };

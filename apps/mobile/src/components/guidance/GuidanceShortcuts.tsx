@@ -2,7 +2,9 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Row, SectionBar, ShortcutChip, TextButton } from '@/components/ui';
-import { TOPIC_ICONS } from './topics';
+import { TOPICS } from './topics';
+import { useOpenTopic } from './useOpenTopic';
+import { WhatToDo } from './WhatToDo';
 
 /** The calls that a search helps with least. */
 const SHORTCUTS = ['withheld', 'oneRing', 'international'] as const;
@@ -10,8 +12,10 @@ const SHORTCUTS = ['withheld', 'oneRing', 'international'] as const;
 export function GuidanceShortcuts(): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  const openTopic = useOpenTopic();
   return (
     <>
+      <WhatToDo />
       <SectionBar
         title={t('guidance.title')}
         action={
@@ -25,9 +29,9 @@ export function GuidanceShortcuts(): ReactNode {
         {SHORTCUTS.map((topic) => (
           <ShortcutChip
             key={topic}
-            icon={TOPIC_ICONS[topic]}
+            icon={TOPICS[topic].icon}
             label={t(`guidance.topics.${topic}.title`)}
-            onPress={() => navigation.navigate('Guidance', { topic })}
+            onPress={() => openTopic(topic)}
           />
         ))}
       </Row>

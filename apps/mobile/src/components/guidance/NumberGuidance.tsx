@@ -1,16 +1,20 @@
 import type { PhoneNumber } from '@donata/domain';
 import type { ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
-import { SectionBar } from '@/components/ui';
-import { GuidanceLinks } from './GuidanceLinks';
+import { RowGroup } from '@/components/ui';
+import { GuidanceLink, topicLinks } from './links';
 import { topicsFor } from './topics';
+import { WhatToDo } from './WhatToDo';
 
 export function NumberGuidance({ phone }: { phone: PhoneNumber }): ReactNode {
-  const { t } = useTranslation();
   return (
     <>
-      <SectionBar title={t('guidance.inDoubt')} />
-      <GuidanceLinks topics={topicsFor(phone)} />
+      <WhatToDo />
+      <RowGroup>
+        {topicLinks(topicsFor(phone))}
+        <GuidanceLink to="Blocking" />
+        <GuidanceLink to="GuidanceList" />
+        <GuidanceLink to="Helplines" />
+      </RowGroup>
     </>
   );
 }

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { TOPIC_ICONS } from '@/components/guidance/topics';
+import { TOPICS } from '@/components/guidance/topics';
 import { ActionButton, AppText, InfoRow, Panel } from '@/components/ui';
 import { useAnnouncement } from '@/hooks/useAnnouncement';
 
@@ -11,7 +11,7 @@ export function WithheldExplainer(): ReactNode {
   useAnnouncement(t('search.withheld.body'));
   return (
     <Panel role="status">
-      <InfoRow isHeading icon={TOPIC_ICONS.withheld} title={t('search.withheld.title')} />
+      <InfoRow isHeading icon={TOPICS.withheld.icon} title={t('search.withheld.title')} />
       <AppText>{t('search.withheld.body')}</AppText>
       <ActionButton
         look="tinted"

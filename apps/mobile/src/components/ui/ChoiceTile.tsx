@@ -7,14 +7,14 @@ import { Tappable } from './Tappable';
 
 interface ChoiceTileProps {
   label: string;
-  figure: string;
+  figure?: string;
   icon?: Glyph;
   isChosen: boolean;
   disabled?: boolean;
   onPress: () => void;
 }
 
-/** A choice that carries a figure, such as a tally or a price. */
+/** A choice that can carry a figure, such as a tally or a price. */
 export function ChoiceTile({
   label,
   figure,
@@ -41,9 +41,11 @@ export function ChoiceTile({
           {label}
         </AppText>
       </Row>
-      <AppText size="title" strong color={restingColor}>
-        {figure}
-      </AppText>
+      {figure !== undefined && (
+        <AppText size="title" strong color={restingColor}>
+          {figure}
+        </AppText>
+      )}
     </Tappable>
   );
 }

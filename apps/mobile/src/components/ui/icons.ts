@@ -1,4 +1,5 @@
 import accountEditOutline from '@iconify-icons/mdi/account-edit-outline';
+import accountGroupOutline from '@iconify-icons/mdi/account-group-outline';
 import accountHeartOutline from '@iconify-icons/mdi/account-heart-outline';
 import accountOffOutline from '@iconify-icons/mdi/account-off-outline';
 import accountOutline from '@iconify-icons/mdi/account-outline';
@@ -7,9 +8,11 @@ import arrowDown from '@iconify-icons/mdi/arrow-down';
 import arrowLeft from '@iconify-icons/mdi/arrow-left';
 import babyFaceOutline from '@iconify-icons/mdi/baby-face-outline';
 import bankOutline from '@iconify-icons/mdi/bank-outline';
+import bellBadgeOutline from '@iconify-icons/mdi/bell-badge-outline';
 import bookLockOutline from '@iconify-icons/mdi/book-lock-outline';
 import bullhornOutline from '@iconify-icons/mdi/bullhorn-outline';
 import calendarSyncOutline from '@iconify-icons/mdi/calendar-sync-outline';
+import cashRefund from '@iconify-icons/mdi/cash-refund';
 import cellphone from '@iconify-icons/mdi/cellphone';
 import cellphoneCog from '@iconify-icons/mdi/cellphone-cog';
 import chartBoxOutline from '@iconify-icons/mdi/chart-box-outline';
@@ -43,6 +46,7 @@ import handHeartOutline from '@iconify-icons/mdi/hand-heart-outline';
 import headset from '@iconify-icons/mdi/headset';
 import heartPulse from '@iconify-icons/mdi/heart-pulse';
 import history from '@iconify-icons/mdi/history';
+import homeSearchOutline from '@iconify-icons/mdi/home-search-outline';
 import hospitalBuilding from '@iconify-icons/mdi/hospital-building';
 import incognito from '@iconify-icons/mdi/incognito';
 import informationOutline from '@iconify-icons/mdi/information-outline';
@@ -57,6 +61,7 @@ import officeBuildingOutline from '@iconify-icons/mdi/office-building-outline';
 import openInNew from '@iconify-icons/mdi/open-in-new';
 import pencilOutline from '@iconify-icons/mdi/pencil-outline';
 import phone from '@iconify-icons/mdi/phone';
+import phoneCancelOutline from '@iconify-icons/mdi/phone-cancel-outline';
 import phoneClassic from '@iconify-icons/mdi/phone-classic';
 import phoneHangup from '@iconify-icons/mdi/phone-hangup';
 import phoneInTalkOutline from '@iconify-icons/mdi/phone-in-talk-outline';
@@ -66,7 +71,9 @@ import phoneOutline from '@iconify-icons/mdi/phone-outline';
 import phoneRingOutline from '@iconify-icons/mdi/phone-ring-outline';
 import pill from '@iconify-icons/mdi/pill';
 import policeBadgeOutline from '@iconify-icons/mdi/police-badge-outline';
+import receiptTextOutline from '@iconify-icons/mdi/receipt-text-outline';
 import refresh from '@iconify-icons/mdi/refresh';
+import robotOutline from '@iconify-icons/mdi/robot-outline';
 import scaleBalance from '@iconify-icons/mdi/scale-balance';
 import schoolOutline from '@iconify-icons/mdi/school-outline';
 import searchWeb from '@iconify-icons/mdi/search-web';
@@ -81,11 +88,13 @@ import textBoxSearchOutline from '@iconify-icons/mdi/text-box-search-outline';
 import toothOutline from '@iconify-icons/mdi/tooth-outline';
 import townHall from '@iconify-icons/mdi/town-hall';
 import trashCanOutline from '@iconify-icons/mdi/trash-can-outline';
+import walletOutline from '@iconify-icons/mdi/wallet-outline';
 import web from '@iconify-icons/mdi/web';
 
 /** The Material Design Icons in use. Their font would add 1.3 MB for 7,000 others. */
 export const ICONS = {
   'account-edit-outline': accountEditOutline,
+  'account-group-outline': accountGroupOutline,
   'account-heart-outline': accountHeartOutline,
   'account-off-outline': accountOffOutline,
   'account-outline': accountOutline,
@@ -94,9 +103,11 @@ export const ICONS = {
   'arrow-left': arrowLeft,
   'baby-face-outline': babyFaceOutline,
   'bank-outline': bankOutline,
+  'bell-badge-outline': bellBadgeOutline,
   'book-lock-outline': bookLockOutline,
   'bullhorn-outline': bullhornOutline,
   'calendar-sync-outline': calendarSyncOutline,
+  'cash-refund': cashRefund,
   cellphone,
   'cellphone-cog': cellphoneCog,
   'chart-box-outline': chartBoxOutline,
@@ -130,6 +141,7 @@ export const ICONS = {
   headset,
   'heart-pulse': heartPulse,
   history,
+  'home-search-outline': homeSearchOutline,
   'hospital-building': hospitalBuilding,
   incognito,
   'information-outline': informationOutline,
@@ -144,6 +156,7 @@ export const ICONS = {
   'open-in-new': openInNew,
   'pencil-outline': pencilOutline,
   phone,
+  'phone-cancel-outline': phoneCancelOutline,
   'phone-classic': phoneClassic,
   'phone-hangup': phoneHangup,
   'phone-in-talk-outline': phoneInTalkOutline,
@@ -153,7 +166,9 @@ export const ICONS = {
   'phone-ring-outline': phoneRingOutline,
   pill,
   'police-badge-outline': policeBadgeOutline,
+  'receipt-text-outline': receiptTextOutline,
   refresh,
+  'robot-outline': robotOutline,
   'scale-balance': scaleBalance,
   'school-outline': schoolOutline,
   'search-web': searchWeb,
@@ -168,5 +183,6 @@ export const ICONS = {
   'tooth-outline': toothOutline,
   'town-hall': townHall,
   'trash-can-outline': trashCanOutline,
+  'wallet-outline': walletOutline,
   web,
 };
