@@ -18,6 +18,16 @@ service cloud.firestore {
       return request.auth != null && id == id.split('_')[0] + '_' + request.auth.uid;
     }
 
+    function twoDigits(value) {
+      return (value < 10 ? '0' : '') + string(value);
+    }
+
+    // Today in Japan, as YYYY-MM-DD.
+    function japanDay() {
+      let time = request.time + duration.value(9, 'h');
+      return string(time.year()) + '-' + twoDigits(time.month()) + '-' + twoDigits(time.day());
+    }
+
     // Public
 
     match /numbers/{number} {
@@ -45,6 +55,10 @@ service cloud.firestore {
       allow get;
     }
 
+    match /labelSnapshots/figures {
+      allow get;
+    }
+
     match /labelSnapshots/daily {
       function isPaidUp(plan) {
         return plan.active == true && plan.expiresAt > request.time;
@@ -62,12 +76,17 @@ service cloud.firestore {
     // An install's own
 
     match /votes/{id} {
+      function revisionOf(vote) {
+        return vote.get('revision', 0);
+      }
+
       function isWellFormed(vote) {
-        return vote.keys().hasOnly(['number', 'authorId', 'answered', 'createdAt'])
+        return vote.keys().hasOnly(['number', 'authorId', 'answered', 'revision', 'createdAt'])
           // A Japanese number, as isDomestic in the domain package has it.
           && vote.number.matches('81[0-9]{9,10}') && !vote.number.matches('8110.*')
           && id == vote.number + '_' + vote.authorId
           && vote.answered is bool
+          && revisionOf(vote) is int && revisionOf(vote) >= 0
           && vote.createdAt == request.time;
       }
 
@@ -76,8 +95,25 @@ service cloud.firestore {
         return exists(/databases/$(database)/documents/deletedAccounts/$(request.auth.uid));
       }
 
+      function isBanned() {
+        return exists(/databases/$(database)/documents/bans/$(request.auth.uid));
+      }
+
+      // VOTES_PER_DAY in the domain package. The vote trigger charges each vote to this document.
+      function hasVotesLeft() {
+        let usage = /databases/$(database)/documents/limits/$(request.auth.uid + '_' + japanDay());
+        return !exists(usage) || get(usage).data.get('votes', []).size() < 50;
+      }
+
+      function mayCast() {
+        return isOwnVoteId(id) && isWellFormed(request.resource.data)
+          && !isDeleted() && !isBanned() && hasVotesLeft();
+      }
+
       allow get, delete: if isOwnVoteId(id);
-      allow create, update: if isOwnVoteId(id) && isWellFormed(request.resource.data) && !isDeleted();
+      allow create: if mayCast();
+      // A vote that was slow on its way must not replace a later one.
+      allow update: if mayCast() && revisionOf(request.resource.data) >= revisionOf(resource.data);
     }
 
     match /countedVotes/{id} {

@@ -1,8 +1,10 @@
 import './runtime/options';
 
 export * from './account';
+export * from './bans';
 export * from './businesses';
 export * from './labels';
+export * from './limits';
 export * from './moderation';
 export * from './plan';
 export * from './repair';

@@ -40,6 +40,7 @@ it('starts the record of a number that has none, an international one too', asyn
     lineType: 'international',
     regionName: null,
     warningCount: 1,
+    evidenceMonths: { '2027-01': 1 },
   });
   expect(updatedAt.toMillis()).toBe(NOW);
 });

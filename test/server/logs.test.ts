@@ -1,6 +1,6 @@
 import { inspect } from 'node:util';
 import { flagReport } from '@donata/functions/moderation/flags';
-import { settleReport } from '@donata/functions/reports/countedReports';
+import { settleReport } from '@donata/functions/reports/settleReport';
 import { submitReport } from '@donata/functions/reports/submitReport';
 import { withdrawReport } from '@donata/functions/reports/withdrawReport';
 import { logger } from 'firebase-functions/logger';

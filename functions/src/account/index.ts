@@ -6,8 +6,6 @@ import { deleteAccount as remove } from './deleteAccount';
 
 export const deleteAccount = serve(
   deleteAccountCall,
-  (caller) => remove(caller, getAuth(adminApp())),
-  {
-    timeoutSeconds: 540,
-  },
+  (caller, request) => remove(caller, getAuth(adminApp()), request),
+  { timeoutSeconds: 540 },
 );

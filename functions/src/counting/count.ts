@@ -1,7 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import { isDeepStrictEqual } from 'node:util';
 import type { DocumentData } from 'firebase-admin/firestore';
-import { dueContribution, type Contribution, type Countable } from './countable';
+import { dueContribution, isCountedAs, type Contribution, type Countable } from './countable';
 import { moveCounts, type Commit, type Move } from './moveCounts';
 
 interface CountedDocument {
@@ -24,7 +23,7 @@ export function count(commit: Commit, kind: Countable, documents: CountedDocumen
     const entry = db.collection(kind.ledger).doc(id);
     if (!fields) {
       transaction.delete(entry);
-    } else if (!isDeepStrictEqual(due, last)) {
+    } else if (!isCountedAs(last, due)) {
       transaction.set(entry, { counters: [], ...due, stamp: randomUUID() }, { merge: true });
     }
     moves.push({ from: last, to: due });

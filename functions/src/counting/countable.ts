@@ -1,3 +1,4 @@
+import { isDeepStrictEqual } from 'node:util';
 import { numberSchema } from '@donata/domain';
 import type { DocumentData, DocumentSnapshot } from 'firebase-admin/firestore';
 import { logger } from 'firebase-functions/logger';
@@ -24,6 +25,11 @@ export interface Countable {
 /** What a ledger entry says was last counted, or null if nothing has been. */
 export function lastContribution(entry: DocumentSnapshot): Contribution | null {
   return contributionSchema.safeParse(entry.data()).data ?? null;
+}
+
+/** Whether a ledger entry already says what is due. That of a mistyped document keeps its number. */
+export function isCountedAs(last: Contribution | null, due: Contribution | null): boolean {
+  return due === null ? !last?.counters.length : isDeepStrictEqual(last, due);
 }
 
 /** What a document should contribute. The app cannot show a mistyped one, so it adds nothing. */

@@ -1,5 +1,5 @@
-import { CHART_DAYS, DAY_MS, japanDay, numberRecordSchema, NUMBERS } from '@donata/domain';
-import { FieldValue, type Firestore } from 'firebase-admin/firestore';
+import { CHART_DAYS, DAY_MS, japanDay, type NumberRecord } from '@donata/domain';
+import { FieldValue, type DocumentReference } from 'firebase-admin/firestore';
 
 const DAY_COUNTERS = 'charts.days.';
 
@@ -20,10 +20,12 @@ export function isExpiredDayCounter(counter: string, now: number): boolean {
 }
 
 /** Keeps a number's record at a bounded size, however many years it is reported for. */
-export async function dropExpiredDays(db: Firestore, number: string, now: number): Promise<void> {
-  const reference = db.collection(NUMBERS).doc(number);
-  const record = numberRecordSchema.safeParse((await reference.get()).data()).data;
-  const expired = Object.keys(record?.charts.days ?? {}).filter((day) => isExpired(day, now));
+export async function dropExpiredDays(
+  reference: DocumentReference,
+  { charts }: NumberRecord,
+  now: number,
+): Promise<void> {
+  const expired = Object.keys(charts.days).filter((day) => isExpired(day, now));
   if (expired.length === 0) return;
   const days = Object.fromEntries(expired.map((day) => [day, FieldValue.delete()]));
   await reference.set({ charts: { days } }, { merge: true });

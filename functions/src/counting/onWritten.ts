@@ -1,5 +1,6 @@
 import type { Firestore } from 'firebase-admin/firestore';
 import { onDocumentWritten } from 'firebase-functions/firestore';
+import type { EventHandlerOptions } from 'firebase-functions/options';
 import { database } from '../runtime/database';
 
 type DocumentPath = `${string}/{id}`;
@@ -12,9 +13,10 @@ type DocumentPath = `${string}/{id}`;
 export function onWritten(
   collection: string,
   settle: (db: Firestore, id: string, now: number) => Promise<unknown>,
+  options: EventHandlerOptions = {},
 ): ReturnType<typeof onDocumentWritten<DocumentPath>> {
   return onDocumentWritten<DocumentPath>(
-    { document: `${collection}/{id}`, retry: true },
+    { ...options, document: `${collection}/{id}`, retry: true },
     ({ params }) => settle(database(), params.id, Date.now()),
   );
 }

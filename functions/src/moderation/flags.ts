@@ -2,6 +2,7 @@ import {
   authorshipSchema,
   FLAG_REASONS,
   flagReportCall,
+  FLAGS_PER_DAY,
   instantSchema,
   REPORT_AUTHORS,
   REPORTS,
@@ -11,7 +12,7 @@ import {
 import { Timestamp, type Firestore } from 'firebase-admin/firestore';
 import { z } from 'zod';
 import { readRestriction } from '../limits/restrictions';
-import { flagLimitReached, runWithUsage, saveUsage } from '../limits/dailyUsage';
+import { runWithUsage, saveUsage } from '../limits/dailyUsage';
 import { refusal, type Caller } from '../runtime/callable';
 import { deleteAll } from '../runtime/drain';
 import { entryRef, newEntry, readEntry, withFlag, writeEntry } from './queue';
@@ -51,8 +52,8 @@ export function flagReport(
     ]);
     const report = reportSchema.safeParse({ ...stored.data(), id: reportId }).data;
     const author = authorshipSchema.safeParse({ ...authorship.data(), id: reportId }).data;
-    const refused = restriction ?? flagLimitReached(usage);
-    if (refused) throw refusal(flagReportCall, refused);
+    if (restriction) throw refusal(flagReportCall, restriction);
+    if (usage.flags >= FLAGS_PER_DAY) throw refusal(flagReportCall, 'flag_limit_reached');
     if (report?.status !== 'visible') throw refusal(flagReportCall, 'report_gone');
     if (author?.authorId === uid) throw refusal(flagReportCall, 'own_report');
 

@@ -1,9 +1,9 @@
 import {
-  bodyHoldSchema,
   FLAG_REASONS,
+  holdSchema,
   instantSchema,
-  type BodyHold,
   type FlagReason,
+  type Hold,
   type Report,
 } from '@donata/domain';
 import {
@@ -22,9 +22,11 @@ export const QUEUE = 'moderationQueue';
 const entrySchema = z.object({
   number: z.string(),
   body: z.string(),
+  /** The body that readers first flagged, if its author has reworded it since. */
+  flaggedBody: z.string().optional(),
   /** The uid to ban. Null for a report that was added in the console. */
   authorId: z.string().nullable(),
-  hold: bodyHoldSchema.nullable(),
+  hold: holdSchema.nullable(),
   /** The flags since it was queued, by reason. */
   flags: z.partialRecord(z.enum(FLAG_REASONS), z.int()),
   queuedAt: instantSchema,
@@ -76,7 +78,21 @@ export function queueHeld(
   { db, uid, now }: Caller,
   transaction: Transaction,
   report: Report,
-  hold: BodyHold,
+  hold: Hold,
 ): void {
   writeEntry(transaction, entryRef(db, report.id), { ...newEntry(report, uid, now), hold });
+}
+
+/** Brings a report's entry in line with its author's edit. Rewording takes no flag away. */
+export function queueEdited(
+  caller: Caller,
+  transaction: Transaction,
+  queued: DocumentSnapshot,
+  report: Report,
+  hold: Hold | null,
+): void {
+  const entry = readEntry(queued) ?? newEntry(report, caller.uid, caller.now);
+  const isFlagged = Object.values(entry.flags).some((count) => count > 0);
+  const flagged = isFlagged && entry.body !== report.body ? { flaggedBody: entry.body } : {};
+  writeEntry(transaction, queued.ref, { ...flagged, ...entry, body: report.body, hold });
 }

@@ -1,24 +1,24 @@
 import { isLabelled, type NumberRecord } from '@donata/domain';
-import { Timestamp, type Firestore } from 'firebase-admin/firestore';
+import { Timestamp, type Firestore, type WriteBatch } from 'firebase-admin/firestore';
 import { QUEUE } from './queue';
 
 /** Why a moderator should look at a whole number, with what they need to judge it. */
-interface Concern {
-  reason: 'business_changed';
-  formerName: string | null;
-  newName: string;
-}
+type Concern =
+  | { reason: 'new_installs' }
+  | { reason: 'business_changed'; formerName: string | null; newName: string };
 
-/** `moderationQueue/{number}_{reason}`. Queueing it again keeps a moderator's notes on the entry. */
-async function queueNumber(
+/**
+ * Starts a batch that writes `moderationQueue/{number}_{reason}`, for the caller to commit.
+ * Queueing a number again keeps a moderator's notes on the entry.
+ */
+export function batchQueueing(
   db: Firestore,
   number: string,
   concern: Concern,
   now: number,
-): Promise<void> {
-  await db
-    .doc(`${QUEUE}/${number}_${concern.reason}`)
-    .set({ number, ...concern, queuedAt: Timestamp.fromMillis(now) }, { merge: true });
+): WriteBatch {
+  const entry = { number, ...concern, queuedAt: Timestamp.fromMillis(now) };
+  return db.batch().set(db.doc(`${QUEUE}/${number}_${concern.reason}`), entry, { merge: true });
 }
 
 interface BusinessChange {
@@ -39,5 +39,10 @@ export async function queueBusinessChange(
 ): Promise<void> {
   const { reportCount, warningCount, businessName: formerName } = record;
   if (!isLabelled({ reportCount, hasWarning: warningCount > 0, name: formerName })) return;
-  await queueNumber(db, number, { reason: 'business_changed', formerName, newName }, now);
+  await batchQueueing(
+    db,
+    number,
+    { reason: 'business_changed', formerName, newName },
+    now,
+  ).commit();
 }

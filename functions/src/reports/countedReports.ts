@@ -1,16 +1,15 @@
 import {
-  domesticNumberSchema,
+  japanDay,
   japanHour,
   REPORT_AUTHORS,
   REPORTS,
   reportSchema,
   type Report,
 } from '@donata/domain';
-import { Timestamp, type Firestore } from 'firebase-admin/firestore';
+import { Timestamp, type Firestore, type Query } from 'firebase-admin/firestore';
 import type { Countable } from '../counting/countable';
-import { dayCounter, dropExpiredDays } from '../counting/dayBuckets';
-import { syncCounts } from '../counting/syncCounts';
-import { forgetReport } from '../moderation/flags';
+import { dayCounter } from '../counting/dayBuckets';
+import { evidenceCounter } from '../counting/evidenceMonths';
 
 function countersOf({ status, calledAt, purpose }: Report): string[] {
   if (status !== 'visible') return [];
@@ -19,6 +18,7 @@ function countersOf({ status, calledAt, purpose }: Report): string[] {
     `charts.hours.${japanHour(calledAt)}`,
     dayCounter(calledAt),
     `charts.purposes.${purpose}`,
+    evidenceCounter(japanDay(calledAt)),
   ];
 }
 
@@ -43,10 +43,6 @@ export function reportDocument(report: Report): Omit<Report, Times> & Record<Tim
   };
 }
 
-/** Follows up any write to a report, whether a function or a moderator made it. */
-export async function settleReport(db: Firestore, id: string, now: number): Promise<void> {
-  const report = await syncCounts(db, countedReports, id, now);
-  if (!report.exists) return forgetReport(db, id);
-  const number = domesticNumberSchema.safeParse(report.get('number'));
-  if (number.success) await dropExpiredDays(db, number.data, now);
+export function visibleReports(db: Firestore, number: string): Query {
+  return db.collection(REPORTS).where('number', '==', number).where('status', '==', 'visible');
 }

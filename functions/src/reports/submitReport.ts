@@ -1,79 +1,81 @@
-import { createHash } from 'node:crypto';
 import {
   checkCallTime,
   REPORT_AUTHORS,
+  reportIdOf,
+  reportLimitReached,
   REPORTS,
-  reportSchema,
   submitReportCall,
+  type OwnReport,
   type Report,
+  type ReportEdit,
   type ReportSubmission,
   type SubmittedReport,
 } from '@donata/domain';
-import { readRestriction } from '../limits/restrictions';
-import { reportLimitReached, runWithUsage, saveUsage } from '../limits/dailyUsage';
 import { count } from '../counting/count';
+import { runWithUsage, saveUsage } from '../limits/dailyUsage';
+import { readRestriction } from '../limits/restrictions';
 import { queueHeld } from '../moderation/queue';
 import { refusal, type Caller } from '../runtime/callable';
 import { screenBody } from '../screening/screenBody';
 import { authorTag } from './authorTag';
 import { countedReports, reportDocument } from './countedReports';
+import { editReport } from './editReport';
+import { holdIfLoneReporter } from './loneReporter';
+import { isNewInstall } from './newInstalls';
+import { asOwnReport } from './ownReports';
+import { contentOf } from './reportContent';
+import { isWithdrawn } from './withdrawals';
 
-/** The same request always names the same document, and the name gives no uid away. */
-function reportIdOf(uid: string, { requestId, draft }: ReportSubmission): string {
-  return createHash('sha256')
-    .update(`${uid}/${draft.number}/${requestId}`)
-    .digest('hex')
-    .slice(0, 32);
-}
-
-/** Half of a surrogate pair has no UTF-8 form, so Firestore could not store it. */
-function wellFormed(text: string): string {
-  return text.replace(/\p{Surrogate}/gu, '\uFFFD');
-}
-
-function answer(report: Report, alreadySaved: boolean): SubmittedReport {
-  return { report, held: report.status === 'hidden', alreadySaved };
-}
-
-/** Saves a report, spends the day's limits and moves the counts, all in one commit. */
-export async function submitReport(
+/** Saves a report, spends the day's limits and moves the counts, in one commit. Null if it exists. */
+async function createReport(
   caller: Caller,
-  submission: ReportSubmission,
-): Promise<SubmittedReport> {
+  { reportId, revision, draft }: ReportEdit,
+): Promise<OwnReport | null> {
   const { db, uid, now } = caller;
-  const { draft } = submission;
-  const reference = db.collection(REPORTS).doc(reportIdOf(uid, submission));
-  const calledAt = draft.calledAt ?? now;
-  const body = wellFormed(draft.body);
-  const hold = await screenBody(db, body);
+  const reference = db.collection(REPORTS).doc(reportId);
+  const content = { ...contentOf(draft, now), id: reportId, createdAt: now };
+  const { number, body, calledAt } = content;
+  const bodyHold = await screenBody(db, body);
 
   return runWithUsage(caller, async (transaction, usage) => {
-    const [earlier, restriction] = await Promise.all([
+    const [earlier, restriction, wasWithdrawn, hold] = await Promise.all([
       reference.get(),
       readRestriction(caller, transaction),
+      isWithdrawn(caller, transaction, reportId),
+      bodyHold ?? holdIfLoneReporter(caller, content),
     ]);
-    if (earlier.exists) {
-      return answer(reportSchema.parse({ ...earlier.data(), id: earlier.id }), true);
-    }
-    const reason =
-      restriction ?? reportLimitReached(usage, draft.number) ?? checkCallTime(calledAt, now);
+    if (wasWithdrawn) throw refusal(submitReportCall, 'report_gone');
+    if (earlier.exists) return null;
+    const reason = restriction ?? reportLimitReached(usage, number) ?? checkCallTime(calledAt, now);
     if (reason) throw refusal(submitReportCall, reason);
 
     const report: Report = {
-      ...draft,
-      id: reference.id,
-      authorTag: await authorTag(caller, transaction, draft.number),
-      calledAt,
-      body,
+      ...content,
+      authorTag: await authorTag(caller, transaction, number),
       status: hold ? 'hidden' : 'visible',
-      createdAt: now,
     };
     const { id, ...fields } = reportDocument(report);
     transaction.create(reference, fields);
-    transaction.create(db.collection(REPORT_AUTHORS).doc(id), { authorId: uid });
+    transaction.create(db.collection(REPORT_AUTHORS).doc(id), {
+      authorId: uid,
+      createdAt: fields.createdAt,
+      revision,
+      fromNewInstall: isNewInstall(caller),
+    });
     count({ db, transaction, now }, countedReports, [{ id, last: null, fields }]);
-    saveUsage(caller, transaction, usage, { reported: [...usage.reported, draft.number] });
+    saveUsage(caller, transaction, usage, { reported: [...usage.reported, number] });
     if (hold) queueHeld(caller, transaction, report, hold);
-    return answer(report, false);
+    return asOwnReport(report, hold, revision);
   });
+}
+
+/** The first request with an id saves the report. Any later one is an edit of it. */
+export async function submitReport(
+  caller: Caller,
+  { requestId, revision = caller.now, draft }: ReportSubmission,
+): Promise<SubmittedReport> {
+  const request = { reportId: reportIdOf(caller.uid, draft.number, requestId), revision, draft };
+  const created = await createReport(caller, request);
+  const report = created ?? (await editReport(caller, request));
+  return { report, held: report.status === 'hidden', alreadySaved: created === null };
 }

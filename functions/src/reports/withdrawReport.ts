@@ -3,6 +3,7 @@ import { removeCounted } from '../counting/writeCounted';
 import { forgetReport } from '../moderation/flags';
 import { refusal, type Caller } from '../runtime/callable';
 import { countedReports } from './countedReports';
+import { recordWithdrawal } from './withdrawals';
 
 /** Deletes reports with their authorship, flags and queue entries, and corrects the counts. */
 export async function removeReports({ db, now }: Caller, ids: string[]): Promise<void> {
@@ -16,11 +17,13 @@ export async function withdrawReport(
   { reportId }: { reportId: string },
 ): Promise<null> {
   const { db, uid } = caller;
-  const authorship = await db.collection(REPORT_AUTHORS).doc(reportId).get();
-  if (authorship.get('authorId') === uid) {
-    await removeReports(caller, [reportId]);
-  } else if ((await db.collection(REPORTS).doc(reportId).get()).exists) {
+  const authorship = db.collection(REPORT_AUTHORS).doc(reportId);
+  const [report, author] = await db.getAll(db.collection(REPORTS).doc(reportId), authorship);
+  if (report?.exists && author?.get('authorId') !== uid) {
     throw refusal(withdrawReportCall, 'not_author');
   }
+  await recordWithdrawal(caller, reportId);
+  // A request that was on its way may have saved the report just before that.
+  if ((await authorship.get()).get('authorId') === uid) await removeReports(caller, [reportId]);
   return null;
 }

@@ -8,11 +8,13 @@ import {
 } from 'firebase-functions/https';
 import { database } from './database';
 
-/** Who is calling, and when. Handlers take it as an argument, so tests choose all three. */
+/** Who is calling, and when. Handlers take it as an argument, so tests can choose them. */
 export interface Caller {
   db: Firestore;
   uid: string;
   now: number;
+  /** When its account was made, if known. An anonymous account signs in only that once. */
+  signedUpAt?: number;
 }
 
 /** Far above the largest real request, which is a store's proof of purchase. */
@@ -43,6 +45,7 @@ export function serve<Request, Response>(
       const fields = request.error.issues.map((issue) => issue.path.join('.') || 'request');
       throw new HttpsError('invalid-argument', `Invalid: ${[...new Set(fields)].join(', ')}`);
     }
-    return handle({ db: database(), uid: auth.uid, now: Date.now() }, request.data);
+    const signedUpAt = auth.token.auth_time * 1000;
+    return handle({ db: database(), uid: auth.uid, now: Date.now(), signedUpAt }, request.data);
   });
 }

@@ -1,6 +1,7 @@
 import {
   COUNTED_VOTES,
   countedVoteSchema,
+  nextRevision,
   othersTallies,
   voteId,
   VOTES,
@@ -25,6 +26,9 @@ export interface VoteStanding {
   others: Tallies | null;
 }
 
+/** The highest revision of any vote that has been read or sent since launch. */
+let highestRevision = 0;
+
 export async function readVoteStanding(number: string): Promise<VoteStanding> {
   const id = voteId(number, await signIn());
   const readCounted = (): Promise<CountedVote | null> =>
@@ -41,11 +45,14 @@ export async function readVoteStanding(number: string): Promise<VoteStanding> {
     readCounted(),
   ]);
   if (!vote) return { choice: null, others: null };
+  highestRevision = Math.max(highestRevision, vote.revision);
   return { choice: vote.answered, others: await readOthers(counted) };
 }
 
 export async function saveVote(number: string, answered: boolean): Promise<void> {
+  const revision = nextRevision(highestRevision, Date.now());
+  highestRevision = revision;
   const authorId = await signIn();
-  const vote = { number, authorId, answered, createdAt: serverTimestamp() };
+  const vote = { number, authorId, answered, revision, createdAt: serverTimestamp() };
   await request(() => setDoc(doc(ownDb, VOTES, voteId(number, authorId)), vote));
 }

@@ -1,1 +1,2 @@
 export * from './deleteAccount';
+export * from './limits';

@@ -1,4 +1,5 @@
 export * from './chunk';
+export * from './figures';
 export * from './files';
 export * from './labelSet';
 export * from './labelText';

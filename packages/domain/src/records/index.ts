@@ -4,5 +4,6 @@ export * from './numberDetail';
 export * from './numberRecord';
 export * from './placeKind';
 export * from './report';
+export * from './revision';
 export * from './source';
 export * from './warning';

@@ -1,12 +1,10 @@
 import { z } from 'zod';
-import { RESTRICTIONS } from '../account';
-import { defineCallable, reportSchema } from '../records';
+import { REPORT_LIMITS, RESTRICTIONS } from '../account';
+import { domesticNumberSchema } from '../numbers';
+import { defineCallable, instantSchema, revisionSchema } from '../records';
 import { CALL_TIME_PROBLEMS } from './callTime';
+import { ownReportSchema } from './ownReport';
 import { reportDraftSchema } from './reportDraft';
-
-/** What one install may send in a Japanese calendar day. Each number takes one of its reports. */
-export const REPORTS_PER_DAY = 10;
-export const FLAGS_PER_DAY = 20;
 
 export const FLAG_REASONS = ['abuse', 'personal_information', 'untrue', 'spam'] as const;
 
@@ -15,33 +13,78 @@ export type FlagReason = (typeof FLAG_REASONS)[number];
 /** Any id that a moderator might type in the console, but never a path or a reserved name. */
 const reportIdSchema = z.string().regex(/^(?!\.\.?$|__)[^/\p{C}]{1,128}$/u);
 
+/** Replaces the content of the caller's own report. It is screened again, and uses no new report. */
+export const editReportCall = defineCallable({
+  name: 'editReport',
+  request: z.strictObject({
+    reportId: reportIdSchema,
+    revision: revisionSchema,
+    /** A `calledAt` of null means the time at which the report was first saved. */
+    draft: reportDraftSchema,
+  }),
+  response: ownReportSchema,
+  refusals: [
+    'report_gone',
+    'report_hidden',
+    'edit_outdated',
+    'edit_limit_reached',
+    ...CALL_TIME_PROBLEMS,
+    ...RESTRICTIONS,
+  ],
+});
+
+export type ReportEdit = z.infer<typeof editReportCall.request>;
+
 export const submitReportCall = defineCallable({
   name: 'submitReport',
   request: z.strictObject({
-    /** Made once per draft. Sending it again saves nothing more. */
+    /** Made once per draft. Sending it again never saves a second report. */
     requestId: z.string().regex(/^[\w-]{8,64}$/),
+    /** A repeat with a higher revision edits the saved report. It defaults to the server's time. */
+    revision: revisionSchema.optional(),
     draft: reportDraftSchema,
   }),
   response: z.object({
-    report: reportSchema,
-    /** It stays hidden until a moderator has read it. */
+    report: ownReportSchema,
+    /** It is not public. */
     held: z.boolean(),
-    /** An earlier request with this id saved it, and `report` is as that one had it. */
+    /** An earlier request with this id had saved it. */
     alreadySaved: z.boolean(),
   }),
-  refusals: ['number_limit_reached', 'daily_limit_reached', ...CALL_TIME_PROBLEMS, ...RESTRICTIONS],
+  refusals: [...REPORT_LIMITS, ...editReportCall.refusals],
 });
 
 export type ReportSubmission = z.infer<typeof submitReportCall.request>;
 export type SubmittedReport = z.infer<typeof submitReportCall.response>;
 
-/** Withdrawing a report that is already gone succeeds, so a retry is safe. */
+/**
+ * Once it succeeds the report is gone and stays gone, even if the request that saves it is still
+ * on its way. So it also discards a draft that was sent and never answered.
+ */
 export const withdrawReportCall = defineCallable({
   name: 'withdrawReport',
   request: z.strictObject({ reportId: reportIdSchema }),
   response: z.null(),
   refusals: ['not_author'],
 });
+
+const cursorSchema = z.strictObject({ createdAt: instantSchema, id: reportIdSchema });
+
+/** The caller's reports in every state, newest first, a page at a time. */
+export const readOwnReportsCall = defineCallable({
+  name: 'readOwnReports',
+  request: z.strictObject({
+    /** Only those on this number. */
+    number: domesticNumberSchema.nullish(),
+    /** The previous page's `next`. */
+    after: cursorSchema.nullish(),
+  }),
+  response: z.object({ reports: z.array(ownReportSchema), next: cursorSchema.nullable() }),
+  refusals: [],
+});
+
+export type OwnReportsRequest = z.infer<typeof readOwnReportsCall.request>;
+export type OwnReportsPage = z.infer<typeof readOwnReportsCall.response>;
 
 export const flagReportCall = defineCallable({
   name: 'flagReport',

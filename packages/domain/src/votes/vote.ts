@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { domesticNumberSchema } from '../numbers';
-import { instantSchema, type NumberRecord } from '../records';
+import { instantSchema, revisionSchema, type NumberRecord } from '../records';
 
 export const VOTES = 'votes';
 export const COUNTED_VOTES = 'countedVotes';
@@ -15,6 +15,8 @@ export const voteSchema = z.object({
   number: domesticNumberSchema,
   authorId: z.string(),
   answered: z.boolean(),
+  /** The rules refuse a write with a lower one, so a late vote never replaces a newer one. */
+  revision: revisionSchema.catch(0),
   createdAt: instantSchema,
 });
 
