@@ -1,5 +1,11 @@
 import { readdir } from 'node:fs/promises';
-import { chunksOfLayer, LABEL_SET_FILE, readLabelSet, readNumberInput } from '@donata/domain';
+import {
+  chunksOfLayer,
+  describeNumber,
+  LABEL_SET_FILE,
+  readLabelSet,
+  readNumberInput,
+} from '@donata/domain';
 import fc from 'fast-check';
 import { beforeAll, describe, expect, it } from 'vitest';
 import { syncedDevice } from '../support/labelSync';
@@ -82,11 +88,11 @@ describe('the Android code', () => {
       '010810',
       '(+',
     );
-    const rest = fc.stringMatching(/^[0189]{2}[ +-]?\d{3,14}$/, { size: 'medium' });
+    const rest = fc.stringMatching(/^[0189]{2}\d{3,14}$/, { size: 'medium' });
     const callers = fc.sample(fc.tuple(start, rest), 3000).map((parts) => parts.join(''));
     const expected = callers
       .map((caller) => readNumberInput(caller))
-      .map(({ kind, number, dialled }) => (kind === 'number' ? `${number} ${dialled}` : null));
+      .map(({ number }) => (number ? `${number} ${describeNumber(number).dialled}` : null));
     expect(await answers('parse', '.', callers)).toEqual(expected);
   });
 

@@ -39,10 +39,14 @@ export function rangesStartingLike(national: string): NumberRange[] {
   return ranges;
 }
 
+export function digitCount({ groups }: NumberRange): number {
+  return groups.reduce((sum, length) => sum + length);
+}
+
 /** The range of a whole national number. Length decides between 060 mobiles and 06-0… Osaka. */
 export function rangeOf(national: string): NumberRange {
   const fitting = rangesStartingLike(national).find(
-    ({ groups }) => groups.reduce((sum, length) => sum + length) === national.length,
+    (range) => digitCount(range) === national.length,
   );
   return fitting ?? { lineType: 'other', groups: [3, national.length - 7, 4], region: null };
 }

@@ -6,7 +6,7 @@ import { describeNumber } from './phoneNumber';
 const digits = (minLength, maxLength) =>
   fc.string({ unit: fc.constantFrom(...'0123456789'), minLength, maxLength });
 const domesticNumbers = digits(9, 10)
-  .filter((rest) => !rest.startsWith('10'))
+  .filter((rest) => !/^(10|037|077|088)/.test(rest))
   .map((rest) => `81${rest}`);
 const foreignNumbers = digits(7, 15).filter((number) => !/^(0|81)/.test(number));
 
@@ -75,8 +75,42 @@ describe('readNumberInput', () => {
   });
 
   test.each([
-    ['invalid', ['03-1234-56', '090-0123-XXXX', '110', '+1', 'ABC', '301234567', '+0123456789']],
-    ['invalid', ['+81 3 0123', '+1234567890123456', '030123456789', '0'.repeat(1_000_000)]],
+    ['too_few_digits', ['03-1234-56', '+81 3 0123', '03-1234-56 10:12', '03-1234-56 10件']],
+    ['too_many_digits', ['030123456789', '+81-3-0123-456789']],
+    ['too_few_digits_abroad', ['+1', '+1 202', '010-44-20']],
+    ['too_many_digits_abroad', ['+1234567890123456']],
+    ['masked', ['090-0123-XXXX', '090-****-4567', '+1 202 555 01●●', '+44 20 7946 00…']],
+    ['no_area_code', ['3123-4567', '31234567', 'TEL 23-4567']],
+    ['not_a_number', ['12', '+0123456789', '伝票番号 4123-4567-8901']],
+    ['no_number', ['ABC', '2027/01/07 14:32', '認証コード 123456', '宛先不明の荷物があります']],
+    ['no_number', ['Your account has been blocked']],
+    ['text_too_long', ['0'.repeat(1_000_000)]],
+  ])('refuses with the reason %s', (reason, texts) => {
+    for (const text of texts) expect(readNumberInput(text)).toEqual({ kind: 'invalid', reason });
+  });
+
+  test.each([
+    ['110番', '110', 'police'],
+    ['１１９', '119', 'fireAndAmbulance'],
+    ['＃９１１０', '#9110', 'policeAdvice'],
+    ['7119', '#7119', 'medicalAdvice'],
+    ['♯8123', '#8123', 'speedDial'],
+    ['伝言を1件お預かりしています。再生は1416へ 01/07 14:32', '1416', 'voicemail'],
+    ['0077-7-000', '0077-7-000', 'carrierService'],
+    ['0037-6000-012345', '0037-6000-012345', 'carrierService'],
+  ])('%s is the short code %s', (text, code, service) => {
+    expect(readNumberInput(text)).toEqual({ kind: 'short_code', code, service });
+  });
+
+  test('a service number as long as a phone number can still be looked up', () => {
+    expect(readNumberInput('0088-00-0123')).toMatchObject({
+      kind: 'short_code',
+      number: '81088000123',
+    });
+  });
+
+  test.each([
+    ['withheld', ['-2', '不明', '不明な発信者 10:12', '非通知設定 (3) 昨日', 'Unknown Caller']],
     ['withheld', ['非通知', '非通知設定', 'ﾋﾂｳﾁ', 'No Caller ID', '公衆電話', '通知不可能']],
     ['blank', ['', '　', '\n', '\u202a\u202c']],
   ])('reads %s input', (kind, texts) => {

@@ -1,72 +1,135 @@
 import { findCallingCode } from './callingCodes';
+import { findNumbers, type DigitsFault, type Doubt, type Finding } from './finder/findNumbers';
+import { toE164 } from './finder/spelling';
 import { rangesStartingLike } from './lineTypes';
-import { describeNumber, isNumber, JAPAN_CALLING_CODE, type PhoneNumber } from './phoneNumber';
+import {
+  describeNumber,
+  isDomestic,
+  isNumber,
+  JAPAN_CALLING_CODE,
+  toNational,
+  type PhoneNumber,
+} from './phoneNumber';
+import { findShortCode, type ShortCode } from './shortCodes';
+
+/** A number for the user to pick, with the words that it was read from. */
+export interface OfferedNumber extends PhoneNumber {
+  kind: 'number';
+  written: string;
+  doubt: Doubt | null;
+}
+
+export type RefusalReason = DigitsFault | 'no_number' | 'text_too_long';
 
 export type NumberInput =
-  ({ kind: 'number' } & PhoneNumber) | { kind: 'blank' | 'withheld' | 'invalid' };
+  | ({ kind: 'number' } & PhoneNumber)
+  | { kind: 'choice'; numbers: OfferedNumber[] }
+  | ({ kind: 'short_code' } & ShortCode)
+  | { kind: 'blank' }
+  | { kind: 'withheld' }
+  | { kind: 'invalid'; reason: RefusalReason };
 
 /** Where a number comes from. Its first digits are enough to tell. */
 export type NumberOrigin = Pick<PhoneNumber, 'lineType' | 'region' | 'callingCode'>;
 
-/** Far above any pasted call-log line. Longer text is refused unread. */
-export const MAX_NUMBER_INPUT_LENGTH = 200;
+/** Far above any SMS or call-log line. Longer text is refused unread. */
+export const MAX_NUMBER_INPUT_LENGTH = 10_000;
 
-/** What phones show in place of a number. */
+/** What phones show in place of a number. Android's call log stores -1, -2 and -3 for these. */
 const WITHHELD =
-  /非通知|ひつうち|ヒツウチ|通知不可|公衆電話|表示圏外|不明|no caller id|unknown|private|withheld|anonymous|restricted|unavailable|blocked|pay ?phone/i;
+  /非通知|ひつうち|ヒツウチ|通知不可|公衆電話|表示圏外|no caller id|pay ?phone|^-[1-4]$/i;
 
-/** Digits that call logs and web pages put beside a number, and that would turn it into another. */
-const ASIDES = [
-  // A date, and a time.
-  /(?<!\d)20\d\d\/\d{1,2}\/\d{1,2}(?!\d)/g,
-  /(?<!\d)\d{1,2}:\d\d(?![\d-])/g,
-  // How many times it called.
-  /\(\d{1,2}[件回]?\)\s*$/,
-  // An extension, a footnote, or the end of a range.
-  /(?:内線|ext\.?|※|[~〜])\s?\d{1,4}\)?\s*$/i,
-];
+/** These mean the same on a call log's line, but not in a sentence (宛先不明, "account blocked"). */
+const WITHHELD_ALONE =
+  /(?:^|[\s:]|番号|発信者|発信元)不明(?:$|[\s(]|な(?:発信|番号))|(?:^|[\d:]\s+|\n|from (?:an? )?)(?:unknown|private|(?:number )?withheld|anonymous|restricted|unavailable|blocked)\b/i;
 
-/** Folds full-width forms and drops the invisible marks that call logs wrap numbers in. */
-function fold(text: string): string {
-  return text
+type Candidate = Exclude<Finding, { kind: 'digits' }>;
+type Digits = Extract<Finding, { kind: 'digits' }>;
+
+/** Most serial numbers would make some phone number with a 0 or a + in front. */
+function isLongShot(candidate: Candidate): boolean {
+  if (candidate.kind === 'number') return false;
+  const { doubt, number } = candidate;
+  if (doubt === 'lost_zero') return describeNumber(number).lineType === 'landline';
+  return doubt === 'lost_plus' && !isDomestic(number);
+}
+
+function chooseAmong(candidates: Candidate[]): NumberInput {
+  const hasWholeNumber = candidates.some(
+    (candidate) => candidate.kind === 'number' || candidate.doubt === 'dial_prefix',
+  );
+  const offers = new Map<string, OfferedNumber>();
+  for (const candidate of candidates) {
+    const { number, written } = candidate;
+    const doubt = candidate.kind === 'guess' ? candidate.doubt : null;
+    if ((hasWholeNumber && isLongShot(candidate)) || (doubt && offers.has(number))) continue;
+    offers.set(number, { kind: 'number', ...describeNumber(number), written, doubt });
+  }
+  const numbers = [...offers.values()];
+  const [first] = numbers;
+  const isCertain = numbers.length === 1 && first?.doubt === null;
+  return isCertain
+    ? { kind: 'number', ...describeNumber(first.number) }
+    : { kind: 'choice', numbers };
+}
+
+function longest(findings: Digits[]): Digits | undefined {
+  return [...findings].sort((a, b) => b.outline.length - a.outline.length || a.start - b.start)[0];
+}
+
+/** The digits that come nearest to a phone number. */
+function likeliestAttempt(findings: Finding[]): Digits | undefined {
+  const all = findings.filter((finding) => finding.kind === 'digits');
+  return longest(all.filter(({ outline }) => /^[+0]/.test(outline))) ?? longest(all);
+}
+
+function explainNoNumber(text: string, findings: Finding[]): NumberInput {
+  const folded = text
     .normalize('NFKC')
     .replace(/\p{Cf}/gu, '')
     .trim();
-}
-
-/** The E.164 digits that text spells, whole or not. Null if it has no +, 010 or leading 0. */
-function spelledDigits(folded: string): string | null {
-  const alone = ASIDES.reduce((text, aside) => text.replace(aside, ''), folded);
-  const stripped = alone.replace(/[^\d+]/g, '').replace(/(?!^)\+/g, '');
-  const abroad = /^(?:\+|010)(\d*)$/.exec(stripped)?.[1];
-  // "+81 (0)3…" keeps the trunk 0. Another country's 0 may be part of its number.
-  if (abroad !== undefined) return abroad.replace(/^810/, JAPAN_CALLING_CODE);
-  return stripped.startsWith('0') ? JAPAN_CALLING_CODE + stripped.slice(1) : null;
-}
-
-/** Reads whatever a person types or pastes into the number field. */
-export function readNumberInput(text: string): NumberInput {
-  if (text.length > MAX_NUMBER_INPUT_LENGTH) return { kind: 'invalid' };
-  const folded = fold(text);
   if (folded === '') return { kind: 'blank' };
-  const number = spelledDigits(folded);
-  if (number !== null && isNumber(number)) return { kind: 'number', ...describeNumber(number) };
-  return { kind: WITHHELD.test(folded) ? 'withheld' : 'invalid' };
+  if (WITHHELD.test(folded) || WITHHELD_ALONE.test(folded)) return { kind: 'withheld' };
+
+  const attempt = likeliestAttempt(findings);
+  if (!attempt) return { kind: 'invalid', reason: 'no_number' };
+  const hash = /[#＃♯]/.test(text.charAt(attempt.start - 1)) ? '#' : '';
+  const shortCode = findShortCode(hash + attempt.outline);
+  if (shortCode) return { kind: 'short_code', ...shortCode };
+
+  // Among words, a few unbroken digits are a passcode or an amount rather than a local number.
+  const isStrayFigure = /^[1-9]\d*$/.test(attempt.outline) && /\p{L}/u.test(folded);
+  return { kind: 'invalid', reason: isStrayFigure ? 'no_number' : attempt.fault };
+}
+
+/** A long foreign number as the app shows it, whose last group could otherwise be a stray figure. */
+function asDisplayed(text: string): PhoneNumber | null {
+  const digits = text.replace(/^\+| /g, '');
+  const described = isNumber(digits) ? describeNumber(digits) : null;
+  return described?.display === text ? described : null;
+}
+
+/** Reads whatever a person types, pastes or shares. Only a number beyond doubt is opened unasked. */
+export function readNumberInput(text: string): NumberInput {
+  if (text.length > MAX_NUMBER_INPUT_LENGTH) return { kind: 'invalid', reason: 'text_too_long' };
+  const displayed = asDisplayed(text.trim());
+  if (displayed) return { kind: 'number', ...displayed };
+  const findings = findNumbers(text);
+  const candidates = findings.filter((finding) => finding.kind !== 'digits');
+  return candidates.length > 0 ? chooseAmong(candidates) : explainNoNumber(text, findings);
 }
 
 /** The origin of a number that is still being typed, or null while the digits don't tell. */
 export function previewOrigin(text: string): NumberOrigin | null {
   if (text.length > MAX_NUMBER_INPUT_LENGTH) return null;
-  const digits = spelledDigits(fold(text));
-  if (digits === null) return null;
-  if (isNumber(digits)) return describeNumber(digits);
+  const attempt = likeliestAttempt(findNumbers(text));
+  const digits = attempt && toE164(attempt.outline.replaceAll('-', ''));
+  if (!digits || !attempt.fault.startsWith('too_few_digits')) return null;
 
-  const isTooLong = digits.length > 12;
-  if (isTooLong) return null;
   if (!digits.startsWith(JAPAN_CALLING_CODE)) {
     const callingCode = findCallingCode(digits);
     return callingCode && { lineType: 'international', region: null, callingCode };
   }
-  const [range] = rangesStartingLike(`0${digits.slice(JAPAN_CALLING_CODE.length)}`);
+  const [range] = rangesStartingLike(toNational(digits));
   return range ? { lineType: range.lineType, region: range.region, callingCode: null } : null;
 }

@@ -34,6 +34,16 @@ export function isNumber(number: string): boolean {
   return DOMESTIC.test(number) || INTERNATIONAL.test(number);
 }
 
+/** Whether a number is Japanese, starts like a range in use, and is as long as that range asks. */
+export function fitsNumberingPlan(number: string): boolean {
+  return isDomestic(number) && rangeOf(toNational(number)).lineType !== 'other';
+}
+
+/** Japanese E.164 digits, whole or not, with the leading 0 in place of the calling code. */
+export function toNational(number: string): string {
+  return `0${number.slice(JAPAN_CALLING_CODE.length)}`;
+}
+
 export const numberSchema = z.string().refine(isNumber, 'Expected E.164 digits');
 
 /** The numbers that take votes and reports. International ones are lookup only. */
@@ -45,7 +55,7 @@ function hyphenate(digits: string, groups: readonly number[]): string {
 }
 
 function describeDomestic(number: string): PhoneNumber {
-  const dialled = `0${number.slice(JAPAN_CALLING_CODE.length)}`;
+  const dialled = toNational(number);
   const { lineType, groups, region } = rangeOf(dialled);
   return {
     number,

@@ -1,6 +1,6 @@
 import { foldText, typedWords } from './foldText';
 import { findLink } from './links';
-import { hasOtherNumber } from './otherNumbers';
+import { findOtherNumber } from './otherNumbers';
 
 export const MAX_BODY_LENGTH = 500;
 
@@ -30,7 +30,8 @@ export function findBodyFault(body: string, number: string): BodyFault | null {
   const folded = foldText(body);
   const link = findLink(folded);
   if (link) return { problem: 'url', match: typedWords(body, link) };
-  return hasOtherNumber(folded, number) ? { problem: 'phone_number', match: '' } : null;
+  const other = findOtherNumber(body, number);
+  return other && { problem: 'phone_number', match: other.written };
 }
 
 /** The problem that `findBodyFault` finds, without its words. */

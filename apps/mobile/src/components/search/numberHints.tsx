@@ -8,7 +8,8 @@ import { formatOrigin } from '@/i18n/formatNumber';
 
 export function OriginHint({ text }: { text: string }): ReactNode {
   const { t } = useTranslation();
-  const origin = previewOrigin(text);
+  const input = readNumberInput(text);
+  const origin = input.kind === 'number' ? input : previewOrigin(text);
   if (!origin) return <Note text={t('search.number.hint')} />;
   return <Note icon="map-marker-outline" text={formatOrigin(t, origin)} />;
 }
