@@ -1,6 +1,7 @@
 export * from './chunk';
 export * from './figures';
 export * from './files';
+export * from './labelNews';
 export * from './labelSet';
 export * from './labelText';
 export * from './layer';
