@@ -1,4 +1,6 @@
+import { RELEASED_DEVICE } from '../released/version1';
 import { expect, test } from './support/fixtures';
+import { openHistoryWithNews, storeHistory } from './support/storedHistory';
 
 const NUMBERS = ['06-0123-4567', '050-0123-4567', '03-0123-0004'];
 
@@ -14,11 +16,6 @@ async function visitAll(app) {
 
 async function savedDetails(app) {
   return Object.keys(await app.storage()).filter((key) => key.includes('/detail/'));
-}
-
-function storeHistory(page, entries) {
-  const text = JSON.stringify({ state: { entries }, version: 1 });
-  return page.addInitScript((stored) => localStorage.setItem('donata/history', stored), text);
 }
 
 test('check 9: swipe one away, then clear all', async ({ app, page, otherApp }) => {
@@ -79,4 +76,66 @@ test('a damaged entry is dropped, and the others stay', async ({ app, page }) =>
   ]);
   await app.open('/history');
   await expect(app.button(/^Delete .* from history$/)).toHaveAccessibleName(/06-0123-4567/);
+});
+
+test('a double tap deletes one row, and Undo brings it back with its saved Detail', async ({
+  app,
+  context,
+}) => {
+  await visitAll(app);
+  await context.setOffline(true);
+  const firstRow = await app.row(NUMBERS[2]).boundingBox();
+  await app.button(`Delete ${NUMBERS[1]} from history`).dblclick();
+  await expect(app.row('-0123-')).toContainText([NUMBERS[2], NUMBERS[0]]);
+  await expect.poll(() => savedDetails(app)).toHaveLength(2);
+
+  // The toast neither moves the rows nor covers them.
+  const undo = await app.button('Undo').boundingBox();
+  expect(await app.row(NUMBERS[2]).boundingBox()).toEqual(firstRow);
+  expect(undo.y + undo.height).toBeLessThan(firstRow.y);
+
+  await app.button('Undo').click();
+  await expect(app.row('-0123-')).toContainText(NUMBERS.toReversed());
+  await app.row(NUMBERS[1]).click();
+  await expect(app.text('「必ずもうかる」と誘う投資の勧誘について').first()).toBeVisible();
+});
+
+test('news comes from labels newer than the visit, with no number sent', async ({
+  app,
+  page,
+  context,
+}) => {
+  const sent = [];
+  page.on('request', (request) => sent.push(request.url(), request.postData()));
+  await openHistoryWithNews(app);
+  await expect(app.row(NUMBERS[1])).toContainText(
+    /Public warning \| Reports 42New warning3 new reports$/,
+  );
+  await expect(app.row(NUMBERS[0])).toContainText(/Reports 12 .*1 new report$/);
+  await expect(app.row(NUMBERS[2])).toContainText(/Reports 1$/);
+  await expect(app.row('+1 202')).toContainText(/Public warning$/);
+  expect(sent.join()).not.toMatch(/1234567|1230004|5550100/);
+
+  // A visit that the server never answers leaves the news standing.
+  await context.setOffline(true);
+  await app.row(NUMBERS[1]).click();
+  await app.back();
+  await expect(app.row(NUMBERS[1])).toContainText('New warning');
+  await context.setOffline(false);
+  await app.row(NUMBERS[1]).click();
+  await expect(app.button('Share')).toBeVisible();
+  await app.back();
+  await expect(app.row(NUMBERS[1])).toContainText(/Public warning \| Reports 42$/);
+});
+
+test('the history of version 1.0.0 opens whole', async ({ app, page }) => {
+  await storeHistory(page, JSON.parse(RELEASED_DEVICE['donata/history']).state.entries);
+  await app.open('/history');
+  await expect(app.row(/^[+0]\d/)).toContainText([
+    /^03-0555-0001.*Public warning \| Reports 4 \| 見本商事株式会社$/,
+    /^090-0555-0012.*Reports 1$/,
+    /^0120-000-000.*No information$/,
+    /^03-0555-0003.*見本の里$/,
+    /^\+1 202 555 0142.*Public warning$/,
+  ]);
 });

@@ -4,14 +4,24 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ClearHistoryButton } from '@/components/history/ClearHistoryButton';
 import { DeletableHistoryRow } from '@/components/history/DeletableHistoryRow';
-import { ActionButton, Page, PageScroll, StatusPanel, TitleBar } from '@/components/ui';
-import { useHistory } from '@/stores/history';
+import { useHistoryDeletion } from '@/components/history/useHistoryDeletion';
+import { useHistoryItems } from '@/components/history/useHistoryItems';
+import {
+  ActionButton,
+  Note,
+  Page,
+  PageBlock,
+  PageScroll,
+  StatusPanel,
+  TitleBar,
+} from '@/components/ui';
 
 export function HistoryScreen(): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const { entries } = useHistory();
-  const isEmpty = entries.length === 0;
+  const items = useHistoryItems();
+  const deletion = useHistoryDeletion();
+  const isEmpty = items.length === 0;
   return (
     <Page>
       <TitleBar
@@ -31,9 +41,16 @@ export function HistoryScreen(): ReactNode {
         </PageScroll>
       ) : (
         <FlashList
-          data={entries}
+          data={items}
           keyExtractor={({ number }) => number}
-          renderItem={({ item }) => <DeletableHistoryRow entry={item} />}
+          renderItem={({ item }) => <DeletableHistoryRow item={item} deletion={deletion} />}
+          ListFooterComponent={
+            items.some(({ news }) => news) ? (
+              <PageBlock>
+                <Note text={t('history.newsSource')} />
+              </PageBlock>
+            ) : null
+          }
           // Otherwise a new first entry would arrive out of sight, above the others.
           maintainVisibleContentPosition={{ disabled: true }}
         />

@@ -1,20 +1,25 @@
 import { instantSchema, labelFacts, numberSchema, type NumberDetail } from '@donata/domain';
 import { z } from 'zod';
-import { keepSavedDetailsOf, saveDetail } from '@/services/savedDetails';
+import { keepSavedDetailsOf, readSavedDetail, saveDetail } from '@/services/savedDetails';
 import { createDeviceStore, reportSaveFailure } from './deviceStore';
+import { dismissToast } from './toast';
 
 /** Also the bound on saved Details, since each belongs to an entry. */
 const HISTORY_LIMIT = 100;
 
-const entrySchema = z.object({
-  number: numberSchema,
-  /** Facts rather than words, so that it follows the language. Null until the server has answered. */
-  label: z
-    .object({ reportCount: z.int(), hasWarning: z.boolean(), name: z.string().nullable() })
-    .nullable()
-    .catch(null),
-  lastViewedAt: instantSchema,
-});
+const entrySchema = z
+  .object({
+    number: numberSchema,
+    /** Facts rather than words, so that it follows the language. Null until the server has answered. */
+    label: z
+      .object({ reportCount: z.int(), hasWarning: z.boolean(), name: z.string().nullable() })
+      .nullable()
+      .catch(null),
+    /** When the server gave the label. A visit made offline does not move it. */
+    labelReadAt: instantSchema.optional().catch(undefined),
+    lastViewedAt: instantSchema,
+  })
+  .transform((entry) => ({ ...entry, labelReadAt: entry.labelReadAt ?? entry.lastViewedAt }));
 
 export type HistoryEntry = z.infer<typeof entrySchema>;
 
@@ -47,25 +52,42 @@ function entriesWithout(number: string): HistoryEntry[] {
   return entries().filter((entry) => entry.number !== number);
 }
 
+function entryOf(number: string): HistoryEntry | undefined {
+  return entries().find((entry) => entry.number === number);
+}
+
 export function recordVisit(number: string): void {
-  const label = entries().find((entry) => entry.number === number)?.label ?? null;
-  setEntries([{ number, label, lastViewedAt: Date.now() }, ...entriesWithout(number)]);
+  const now = Date.now();
+  const entry = entryOf(number) ?? { number, label: null, labelReadAt: now };
+  setEntries([{ ...entry, lastViewedAt: now }, ...entriesWithout(number)]);
 }
 
 /** Keeps the server's answer for use offline, unless its entry was deleted while it was on its way. */
 export function rememberDetail(number: string, detail: NumberDetail): void {
-  if (!entries().some((entry) => entry.number === number)) return;
-  const label = labelFacts(detail.record);
+  if (!entryOf(number)) return;
+  const answer = { label: labelFacts(detail.record), labelReadAt: detail.readAt };
   useHistory.setState({
-    entries: entries().map((entry) => (entry.number === number ? { ...entry, label } : entry)),
+    entries: entries().map((entry) => (entry.number === number ? { ...entry, ...answer } : entry)),
   });
   saveDetail(number, detail).catch(reportSaveFailure);
 }
 
-export function forgetNumber(number: string): void {
+/** Returns the undo, which puts the entry back in its place along with its saved Detail. */
+export function forgetNumber(number: string): () => void {
+  const entry = entryOf(number);
+  const savedDetail = readSavedDetail(number);
   setEntries(entriesWithout(number));
+
+  return () => {
+    // A visit since then has made a newer entry.
+    if (!entry || entryOf(number)) return;
+    setEntries([...entries(), entry].sort((a, b) => b.lastViewedAt - a.lastViewedAt));
+    savedDetail.then((detail) => detail && saveDetail(number, detail)).catch(reportSaveFailure);
+  };
 }
 
 export function clearHistory(): void {
+  // An Undo that is still on offer would bring its entry back.
+  dismissToast();
   setEntries([]);
 }

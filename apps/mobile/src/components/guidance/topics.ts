@@ -67,7 +67,7 @@ export const TOPICS: Record<GuidanceTopic, TopicOutline> = {
     related: ['paid'],
   },
 
-  withheld: { icon: 'incognito', helplines: ['police'], related: ['talked'] },
+  withheld: { icon: 'incognito', helplines: ['police', 'consumer'], related: ['talked'] },
   oneRing: { icon: 'phone-ring-outline', helplines: ['consumer'], related: ['international'] },
   international: {
     icon: 'earth',

@@ -4,16 +4,22 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Column, IconButton, layout, PageBlock, Panel } from '@/components/ui';
 import { useOpenNumber } from '@/routes/useOpenNumber';
-import { forgetNumber, type HistoryEntry } from '@/stores/history';
 import { space } from '@/theme';
 import { HistoryRow } from './HistoryRow';
 import { SwipeToDelete } from './SwipeToDelete';
+import type { HistoryDeletion } from './useHistoryDeletion';
+import type { HistoryItem } from './useHistoryItems';
 
-export function DeletableHistoryRow({ entry }: { entry: HistoryEntry }): ReactNode {
+interface DeletableHistoryRowProps {
+  item: HistoryItem;
+  deletion: HistoryDeletion;
+}
+
+export function DeletableHistoryRow({ item, deletion }: DeletableHistoryRowProps): ReactNode {
   const { t } = useTranslation();
   const openNumber = useOpenNumber();
-  const { number, display } = describeNumber(entry.number);
-  const remove = (): void => forgetNumber(number);
+  const { number, display } = describeNumber(item.number);
+  const remove = (): void => deletion.remove(number);
   return (
     <PageBlock>
       {/* The list recycles rows, and the key keeps the next number from inheriting a swiped one. */}
@@ -22,7 +28,7 @@ export function DeletableHistoryRow({ entry }: { entry: HistoryEntry }): ReactNo
           <Panel gap="none" style={[layout.row, styles.row]}>
             <Column fill>
               <HistoryRow
-                entry={entry}
+                item={item}
                 onPress={() => {
                   if (!isSwiping) openNumber(number);
                 }}
@@ -32,6 +38,7 @@ export function DeletableHistoryRow({ entry }: { entry: HistoryEntry }): ReactNo
               bare
               icon="trash-can-outline"
               label={t('history.deleteNumber', { number: display })}
+              disabled={deletion.isPaused || isSwiping}
               onPress={remove}
             />
           </Panel>

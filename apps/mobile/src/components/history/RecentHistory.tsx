@@ -3,8 +3,8 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { RowGroup, SectionBar, TextButton } from '@/components/ui';
 import { useOpenNumber } from '@/routes/useOpenNumber';
-import { useHistory } from '@/stores/history';
 import { HistoryRow } from './HistoryRow';
+import { useHistoryItems } from './useHistoryItems';
 
 const RECENT_COUNT = 3;
 
@@ -12,7 +12,7 @@ export function RecentHistory(): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const openNumber = useOpenNumber();
-  const recent = useHistory().entries.slice(0, RECENT_COUNT);
+  const recent = useHistoryItems(RECENT_COUNT);
   if (recent.length === 0) return null;
   return (
     <>
@@ -26,8 +26,8 @@ export function RecentHistory(): ReactNode {
         }
       />
       <RowGroup>
-        {recent.map((entry) => (
-          <HistoryRow key={entry.number} entry={entry} onPress={() => openNumber(entry.number)} />
+        {recent.map((item) => (
+          <HistoryRow key={item.number} item={item} onPress={() => openNumber(item.number)} />
         ))}
       </RowGroup>
     </>

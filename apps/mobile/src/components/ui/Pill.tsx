@@ -8,6 +8,7 @@ import { Row } from './layout';
 const LOOKS = {
   tinted: { ground: 'actionTint', ink: 'action' },
   quiet: { ground: 'hairline', ink: 'muted' },
+  notice: { ground: 'notice', ink: 'noticeTint' },
   onHero: { ground: 'heroInset', ink: 'onHero' },
   standOut: { ground: 'onHero', ink: 'hero' },
 } satisfies Record<string, { ground: ColorRole; ink: ColorRole }>;

@@ -92,10 +92,15 @@ interface IconButtonProps extends PressProps {
 }
 
 /** Its label is for screen readers. */
-export function IconButton({ label, onPress, icon, bare }: IconButtonProps): ReactNode {
+export function IconButton({ label, onPress, icon, bare, disabled }: IconButtonProps): ReactNode {
   const styles = useStyles();
   return (
-    <Tappable aria-label={label} onPress={onPress} style={[layout.center, !bare && styles.ring]}>
+    <Tappable
+      aria-label={label}
+      disabled={disabled}
+      onPress={onPress}
+      style={[layout.center, !bare && styles.ring]}
+    >
       <Icon name={icon} size={22} color={bare ? 'muted' : 'text'} />
     </Tappable>
   );

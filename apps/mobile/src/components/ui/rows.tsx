@@ -15,9 +15,13 @@ interface InfoRowProps {
   stamp?: string;
   /** Sits at the row's end, or under its text where there is no room. */
   aside?: ReactNode;
+  /** Shown under the caption, on as many lines as they need. */
+  pills?: ReactNode;
   /** The row heads its panel. */
   isHeading?: boolean;
   isDestructive?: boolean;
+  /** The row tells of a public agency's notice. */
+  isNotice?: boolean;
 }
 
 export function InfoRow({
@@ -26,14 +30,18 @@ export function InfoRow({
   caption,
   stamp,
   aside,
+  pills,
   isHeading,
   isDestructive,
+  isNotice,
 }: InfoRowProps): ReactNode {
+  const styles = useStyles();
   const isCramped = useIsCramped();
+  const notice = isNotice ? ({ color: 'notice', ground: 'noticeTint' } as const) : undefined;
   const tint = isDestructive ? ({ color: 'danger', ground: 'dangerTint' } as const) : undefined;
   return (
     <Row gap="snug">
-      {!isCramped && <IconTile name={icon} {...tint} />}
+      {!isCramped && <IconTile name={icon} {...(tint ?? notice)} />}
       <Column fill>
         <Row wrap spread lineGap="none">
           {isHeading ? (
@@ -47,7 +55,16 @@ export function InfoRow({
           )}
           {stamp ? <Caption>{stamp}</Caption> : null}
         </Row>
-        {caption ? <Caption>{caption}</Caption> : null}
+        {caption ? (
+          <Caption strong={isNotice} color={notice?.color ?? 'muted'}>
+            {caption}
+          </Caption>
+        ) : null}
+        {pills ? (
+          <Row wrap gap="hair" style={styles.pills}>
+            {pills}
+          </Row>
+        ) : null}
         {isCramped && <Row>{aside}</Row>}
       </Column>
       {!isCramped && aside}
@@ -120,6 +137,7 @@ export function NumberedSteps({ steps }: { steps: readonly string[] }): ReactNod
 const useStyles = themedStyles((palette) => ({
   group: { paddingVertical: space.hair },
   item: { paddingVertical: space.snug, gap: space.tight },
+  pills: { paddingTop: space.hair },
   divided: { borderTopWidth: 1, borderTopColor: palette.hairline },
   stepNumber: { borderRadius: corner.round, backgroundColor: palette.actionTint },
   stepText: { width: '100%', paddingTop: space.hair },
