@@ -2,6 +2,7 @@
 import { loadSampleNumber } from '@donata/dev/sample/loadSampleData';
 import { saveBusinesses } from '@donata/functions/businesses/saveBusinesses';
 import { expect } from '@playwright/test';
+import { gettingHelp } from './helpTour';
 import { breakEndpoint, holdEndpoint } from './network';
 import { ownDatabase } from './seed';
 
@@ -175,4 +176,4 @@ async function settingUp({ app, stop }) {
   await stop('onboarding-labels', app.text(labels.status.off));
 }
 
-export const TOURS = { searching, reading, posting, settingUp };
+export const TOURS = { gettingHelp, searching, reading, posting, settingUp };
