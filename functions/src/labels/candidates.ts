@@ -7,8 +7,10 @@ import {
   NUMBERS,
   type LabelEntry,
 } from '@donata/domain';
+import { filterAsync } from 'es-toolkit';
 import type { Firestore, Query, Transaction } from 'firebase-admin/firestore';
 import { warn } from 'firebase-functions/logger';
+import { evidenceSchema, hasOnlyOutdatedEvidence } from './evidenceAge';
 
 const labelFieldsSchema = numberRecordSchema.pick({
   reportCount: true,
@@ -30,14 +32,18 @@ export function entryOf(id: string, fields: unknown): LabelEntry | null {
 }
 
 /** Holds one page of documents at a time, and keeps only their small entries. */
-async function readEntries(reader: Transaction, query: Query): Promise<LabelEntry[]> {
+async function readEntries(reader: Transaction, query: Query, now: number): Promise<LabelEntry[]> {
   const entries: LabelEntry[] = [];
   let page = query.limit(PAGE_SIZE);
   while (entries.length < MAX_LABELS) {
     const { docs } = await reader.get(page);
-    const valid = docs.flatMap((document) => entryOf(document.id, document.data()) ?? []);
-    if (valid.length < docs.length) {
-      warn('Mistyped number documents get no label.', { count: docs.length - valid.length });
+    const current = await filterAsync(
+      docs,
+      async (record) => !(await hasOnlyOutdatedEvidence(record, now)),
+    );
+    const valid = current.flatMap((record) => entryOf(record.id, record.data()) ?? []);
+    if (valid.length < current.length) {
+      warn('Mistyped number documents get no label.', { count: current.length - valid.length });
     }
     entries.push(...valid);
     if (docs.length < PAGE_SIZE) break;
@@ -47,8 +53,9 @@ async function readEntries(reader: Transaction, query: Query): Promise<LabelEntr
 }
 
 /** The numbers with a warning, and the most reported ones. A number may be among both. */
-export async function readCandidates(db: Firestore): Promise<LabelEntry[]> {
-  const numbers = db.collection(NUMBERS).select(...labelFieldsSchema.keyof().options);
+export async function readCandidates(db: Firestore, now: number): Promise<LabelEntry[]> {
+  const fields = Object.keys({ ...labelFieldsSchema.shape, ...evidenceSchema.shape });
+  const numbers = db.collection(NUMBERS).select(...fields);
   const warned = numbers.where('warningCount', '>=', 1);
   const reported = numbers
     .where('reportCount', '>=', MIN_REPORTS_FOR_LABEL)
@@ -59,7 +66,7 @@ export async function readCandidates(db: Firestore): Promise<LabelEntry[]> {
   const { readTime } = await warned.limit(1).get();
   return db.runTransaction(
     async (reader) =>
-      (await readEntries(reader, warned)).concat(await readEntries(reader, reported)),
+      (await readEntries(reader, warned, now)).concat(await readEntries(reader, reported, now)),
     { readOnly: true, readTime },
   );
 }

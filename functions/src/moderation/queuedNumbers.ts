@@ -1,4 +1,4 @@
-import { isLabelled, type NumberRecord } from '@donata/domain';
+import { isLabelled, labelFacts, type NumberRecord } from '@donata/domain';
 import { Timestamp, type Firestore, type WriteBatch } from 'firebase-admin/firestore';
 import { QUEUE } from './queue';
 
@@ -37,8 +37,8 @@ export async function queueBusinessChange(
   { number, record, newName }: BusinessChange,
   now: number,
 ): Promise<void> {
-  const { reportCount, warningCount, businessName: formerName } = record;
-  if (!isLabelled({ reportCount, hasWarning: warningCount > 0, name: formerName })) return;
+  if (!isLabelled(labelFacts(record))) return;
+  const formerName = record.businessName;
   await batchQueueing(
     db,
     number,

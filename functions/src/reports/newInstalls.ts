@@ -1,6 +1,8 @@
 import {
   DAY_MS,
   instantSchema,
+  isLabelled,
+  labelFacts,
   MIN_REPORTS_FOR_LABEL,
   oldestEvidenceDay,
   REPORT_AUTHORS,
@@ -10,6 +12,7 @@ import {
 import { FieldValue, Timestamp, type Firestore } from 'firebase-admin/firestore';
 import { batchQueueing } from '../moderation/queuedNumbers';
 import type { Caller } from '../runtime/callable';
+import { hasCurrentWarning } from '../warnings/currentWarning';
 import { visibleReports } from './countedReports';
 
 const NEW_FOR_MS = 7 * DAY_MS;
@@ -27,10 +30,10 @@ export function isNewInstall({ now, signedUpAt = now }: Caller): boolean {
 export async function queueIfLiftedByNewInstalls(
   db: Firestore,
   number: string,
-  { reportCount }: NumberRecord,
+  record: NumberRecord,
   now: number,
 ): Promise<void> {
-  if (reportCount < MIN_REPORTS_FOR_LABEL) return;
+  if (!isLabelled(labelFacts(record))) return;
   const lifting = await visibleReports(db, number)
     .where('createdAt', '>=', Timestamp.fromMillis(startOfJapanDay(oldestEvidenceDay(now))))
     .orderBy('createdAt')
@@ -44,7 +47,8 @@ export async function queueIfLiftedByNewInstalls(
   const suspects = (await db.getAll(...ofPastDay)).filter(
     (authorship) => authorship.get('fromNewInstall') === true,
   );
-  if (suspects.length === 0) return;
+  // A public warning labels the number whoever reports it.
+  if (suspects.length === 0 || (await hasCurrentWarning(db, number, now))) return;
 
   // Each report queues its number once, so a replayed event does not reopen a moderator's ruling.
   const batch = batchQueueing(db, number, { reason: 'new_installs' }, now);
