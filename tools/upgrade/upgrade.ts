@@ -1,8 +1,9 @@
 import type { Firestore } from 'firebase-admin/firestore';
 import type { UpgradeStep } from './step';
+import { dateAuthorships, endJudgedHolds, recountAll } from './steps/reports';
 
 /** In the order in which they run. */
-const STEPS: UpgradeStep[] = [];
+const STEPS: UpgradeStep[] = [dateAuthorships, endJudgedHolds, recountAll];
 
 /** Brings the database of any earlier release to today's shape. */
 export async function upgradeDatabase(

@@ -1,37 +1,38 @@
-import { NUMBERS, type NumberRecord } from '@donata/domain';
+import { NUMBERS } from '@donata/domain';
 import { FieldValue, type Firestore } from 'firebase-admin/firestore';
 import { lastContribution } from '../counting/countable';
 import { moveCounts } from '../counting/moveCounts';
-import { countedReports } from '../reports/countedReports';
-import { countedVotes } from '../votes/countedVotes';
-import { countedWarnings } from '../warnings/countedWarnings';
+import { COUNTED_KINDS } from './kinds';
+import { addCounters, COUNT_FIELDS, holdsTotals } from './totals';
 
-const NO_COUNTS = {
-  reportCount: FieldValue.delete(),
-  warningCount: FieldValue.delete(),
-  answeredVotes: FieldValue.delete(),
-  unansweredVotes: FieldValue.delete(),
-  charts: FieldValue.delete(),
-} satisfies Partial<Record<keyof NumberRecord, FieldValue>>;
+const NO_COUNTS = Object.fromEntries(COUNT_FIELDS.map((field) => [field, FieldValue.delete()]));
 
 /**
- * Adds a number's counts up again from the ledgers, after its record was deleted in the console.
- * Its reports, votes and warnings still stand, and would otherwise count down from zero.
+ * Makes a number's counts equal the sum of its ledger entries, after its record was edited or
+ * deleted in the console. Says whether they differed.
  */
-export function restoreCounts(db: Firestore, number: string, now: number): Promise<void> {
+export function restoreCounts(db: Firestore, number: string, now: number): Promise<boolean> {
   return db.runTransaction(async (transaction) => {
     const record = await transaction.get(db.collection(NUMBERS).doc(number));
     const ledgers = await Promise.all(
-      [countedReports, countedVotes, countedWarnings].map(({ ledger }) =>
+      COUNTED_KINDS.map(({ ledger }) =>
         transaction.get(db.collection(ledger).where('number', '==', number)),
       ),
     );
-    // Whatever was counted since the deletion is in the ledgers too.
+    const counted = ledgers.flatMap(({ docs }) =>
+      docs.flatMap((entry) => lastContribution(entry) ?? []),
+    );
+    const totals = addCounters(
+      {},
+      counted.flatMap(({ counters }) => counters),
+    );
+    if (holdsTotals(record.data() ?? {}, totals, now)) return false;
+
     if (record.exists) transaction.update(record.ref, NO_COUNTS);
-    const entries = ledgers.flatMap(({ docs }) => docs);
     moveCounts(
       { db, transaction, now },
-      entries.map((entry) => ({ from: null, to: lastContribution(entry) })),
+      counted.map((to) => ({ from: null, to })),
     );
+    return true;
   });
 }
