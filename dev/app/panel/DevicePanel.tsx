@@ -1,4 +1,4 @@
-import { MAX_NUMBER_INPUT_LENGTH, readNumberInput } from '@donata/domain';
+import { readNumberInput } from '@donata/domain';
 import { useState, type ReactNode } from 'react';
 import { CallScreenPicture } from '@/components/labels/callPictures';
 import { ActionButton, Caption, InfoRow, Panel, Segments, Sheet, TextField } from '@/components/ui';
@@ -38,9 +38,8 @@ export function DevicePanel(): ReactNode {
       <TextField
         label={words.caller}
         inputMode="tel"
-        maxLength={MAX_NUMBER_INPUT_LENGTH}
         isInvalid={false}
-        value={caller}
+        initialText={caller}
         onChangeText={setCaller}
       />
       <ActionButton

@@ -1,5 +1,6 @@
 import {
   COUNT_PLACEHOLDER,
+  findHelpline,
   labelText,
   nameRegion,
   narrowRegion,
@@ -51,13 +52,17 @@ export function joinFacts(t: TFunction, ...facts: (string | null)[]): string {
   return facts.filter(Boolean).join(t('common.separator'));
 }
 
+export function formatLineType(t: TFunction, { lineType, isNaviDial }: NumberOrigin): string {
+  return isNaviDial ? t('numbers.naviDial') : t(`common.lineType.${lineType}`);
+}
+
 /** `固定電話・東京都` */
 export function formatOrigin(
   t: TFunction,
   origin: NumberOrigin,
   listedIn?: Prefecture | null,
 ): string {
-  return joinFacts(t, t(`common.lineType.${origin.lineType}`), formatPlace(t, origin, listedIn));
+  return joinFacts(t, formatLineType(t, origin), formatPlace(t, origin, listedIn));
 }
 
 export function labelTemplates(t: TFunction): LabelTemplates {
@@ -70,4 +75,11 @@ export function labelTemplates(t: TFunction): LabelTemplates {
 /** A number's label as the call screen words it, or "No information". */
 export function formatLabel(t: TFunction, facts: LabelFacts): string {
   return labelText(facts, labelTemplates(t)) || t('common.noInformation');
+}
+
+/** The same for a known number, which the app can name itself if it is one of its helplines. */
+export function formatLabelOf(t: TFunction, number: string, facts: LabelFacts): string {
+  const helpline = findHelpline(number);
+  const name = facts.name ?? (helpline && t(`guidance.helplines.${helpline}.name`));
+  return formatLabel(t, { ...facts, name });
 }

@@ -7,10 +7,12 @@ import { LabelsOffBanner } from '@/components/labels/LabelsOffBanner';
 import { AdBanner } from '@/components/plan/AdBanner';
 import { SearchForm } from '@/components/search/SearchForm';
 import { Page, PageScroll, TitleBar } from '@/components/ui';
+import { useReveal } from '@/hooks/useReveal';
 import { extent } from '@/theme';
 
 export function SearchScreen(): ReactNode {
   const { t } = useTranslation();
+  const { scrollProps, reveal } = useReveal();
   return (
     <Page>
       <TitleBar
@@ -18,9 +20,9 @@ export function SearchScreen(): ReactNode {
         title={t('common.appName')}
         caption={t('search.tagline')}
       />
-      <PageScroll>
+      <PageScroll {...scrollProps}>
         <LabelsOffBanner />
-        <SearchForm />
+        <SearchForm reveal={reveal} />
         <RecentHistory />
         <GuidanceShortcuts />
       </PageScroll>

@@ -1,5 +1,5 @@
 /** The helplines with a whole number that the app itself recommends, by their E.164 digits. */
-const HELPLINES = { '81120210364': 'internationalCallBlocking' } as const;
+const HELPLINES = { '81120210364': 'international' } as const;
 
 export type Helpline = (typeof HELPLINES)[keyof typeof HELPLINES];
 

@@ -6,4 +6,4 @@ export * from './phoneNumber';
 export * from './prefectures';
 export type { LineType } from './lineTypes';
 export { nameRegion, narrowRegion, prefecturesOf, type Region } from './regions';
-export type { ShortCode, ShortCodeService } from './shortCodes';
+export { findShortCode, type ShortCode, type ShortCodeService } from './shortCodes';

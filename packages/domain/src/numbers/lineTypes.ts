@@ -39,6 +39,11 @@ export function rangesStartingLike(national: string): NumberRange[] {
   return ranges;
 }
 
+/** 0570 is the one kind of paid service number that people know by name. */
+export function isNaviDial(national: string): boolean {
+  return national.startsWith('0570');
+}
+
 export function digitCount({ groups }: NumberRange): number {
   return groups.reduce((sum, length) => sum + length);
 }

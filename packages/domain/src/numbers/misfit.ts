@@ -1,5 +1,6 @@
 import { digitCount, rangesStartingLike } from './lineTypes';
 import { fitsNumberingPlan, isDomestic, toNational } from './phoneNumber';
+import { isCarrierService } from './shortCodes';
 
 export interface Misfit {
   digits: number;
@@ -11,6 +12,7 @@ export interface Misfit {
 export function findMisfit(number: string): Misfit | null {
   if (!isDomestic(number) || fitsNumberingPlan(number)) return null;
   const national = toNational(number);
+  if (isCarrierService(national)) return null;
   const [range] = rangesStartingLike(national);
   return { digits: national.length, expectedDigits: range ? digitCount(range) : null };
 }

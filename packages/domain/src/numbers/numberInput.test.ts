@@ -102,6 +102,11 @@ describe('readNumberInput', () => {
     expect(readNumberInput(text)).toEqual({ kind: 'short_code', code, service });
   });
 
+  test('only 0570 is Navi Dial', () => {
+    expect(readNumberInput('0570000987').isNaviDial).toBe(true);
+    expect(readNumberInput('0990000987').isNaviDial).toBe(false);
+  });
+
   test('a service number as long as a phone number can still be looked up', () => {
     expect(readNumberInput('0088-00-0123')).toMatchObject({
       kind: 'short_code',

@@ -1,7 +1,7 @@
 import { findCallingCode } from './callingCodes';
 import { findNumbers, type DigitsFault, type Doubt, type Finding } from './finder/findNumbers';
 import { toE164 } from './finder/spelling';
-import { rangesStartingLike } from './lineTypes';
+import { isNaviDial, rangesStartingLike } from './lineTypes';
 import {
   describeNumber,
   isDomestic,
@@ -12,10 +12,9 @@ import {
 } from './phoneNumber';
 import { findShortCode, type ShortCode } from './shortCodes';
 
-/** A number for the user to pick, with the words that it was read from. */
+/** A number for the user to pick, and why it is only a guess if it is one. */
 export interface OfferedNumber extends PhoneNumber {
   kind: 'number';
-  written: string;
   doubt: Doubt | null;
 }
 
@@ -30,7 +29,7 @@ export type NumberInput =
   | { kind: 'invalid'; reason: RefusalReason };
 
 /** Where a number comes from. Its first digits are enough to tell. */
-export type NumberOrigin = Pick<PhoneNumber, 'lineType' | 'region' | 'callingCode'>;
+export type NumberOrigin = Pick<PhoneNumber, 'lineType' | 'isNaviDial' | 'region' | 'callingCode'>;
 
 /** Far above any SMS or call-log line. Longer text is refused unread. */
 export const MAX_NUMBER_INPUT_LENGTH = 10_000;
@@ -41,7 +40,7 @@ const WITHHELD =
 
 /** These mean the same on a call log's line, but not in a sentence (宛先不明, "account blocked"). */
 const WITHHELD_ALONE =
-  /(?:^|[\s:]|番号|発信者|発信元)不明(?:$|[\s(]|な(?:発信|番号))|(?:^|[\d:]\s+|\n|from (?:an? )?)(?:unknown|private|(?:number )?withheld|anonymous|restricted|unavailable|blocked)\b/i;
+  /(?:^|[\s:]|番号|発信者|発信元)不明(?:$|[\s(]|な(?:発信|番号))|(?:^|[\d:]\s+|\n|from (?:an? )?)(?:unknown|private|(?:number )?withheld|anonymous|restricted|unavailable|blocked)(?: (?:number|call(?:er)?)\b|\s*(?:$|[\d(\n]|today|yesterday))/i;
 
 type Candidate = Exclude<Finding, { kind: 'digits' }>;
 type Digits = Extract<Finding, { kind: 'digits' }>;
@@ -60,10 +59,10 @@ function chooseAmong(candidates: Candidate[]): NumberInput {
   );
   const offers = new Map<string, OfferedNumber>();
   for (const candidate of candidates) {
-    const { number, written } = candidate;
+    const { number } = candidate;
     const doubt = candidate.kind === 'guess' ? candidate.doubt : null;
     if ((hasWholeNumber && isLongShot(candidate)) || (doubt && offers.has(number))) continue;
-    offers.set(number, { kind: 'number', ...describeNumber(number), written, doubt });
+    offers.set(number, { kind: 'number', ...describeNumber(number), doubt });
   }
   const numbers = [...offers.values()];
   const [first] = numbers;
@@ -128,8 +127,13 @@ export function previewOrigin(text: string): NumberOrigin | null {
 
   if (!digits.startsWith(JAPAN_CALLING_CODE)) {
     const callingCode = findCallingCode(digits);
-    return callingCode && { lineType: 'international', region: null, callingCode };
+    return (
+      callingCode && { lineType: 'international', isNaviDial: false, region: null, callingCode }
+    );
   }
-  const [range] = rangesStartingLike(toNational(digits));
-  return range ? { lineType: range.lineType, region: range.region, callingCode: null } : null;
+  const national = toNational(digits);
+  const [range] = rangesStartingLike(national);
+  if (!range) return null;
+  const { lineType, region } = range;
+  return { lineType, isNaviDial: isNaviDial(national), region, callingCode: null };
 }

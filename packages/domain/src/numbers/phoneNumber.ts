@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { findCallingCode, type CallingCode } from './callingCodes';
-import { rangeOf, type LineType } from './lineTypes';
+import { isNaviDial, rangeOf, type LineType } from './lineTypes';
 import { nameRegion, type Region } from './regions';
 
 export const JAPAN_CALLING_CODE = '81';
@@ -13,6 +13,7 @@ export interface PhoneNumber {
   dialled: string;
   display: string;
   lineType: LineType;
+  isNaviDial: boolean;
   region: Region | null;
   regionName: string | null;
   /** Set for an international number whose calling code is assigned. */
@@ -62,6 +63,7 @@ function describeDomestic(number: string): PhoneNumber {
     dialled,
     display: hyphenate(dialled, groups),
     lineType,
+    isNaviDial: lineType === 'service' && isNaviDial(dialled),
     region,
     regionName: region && nameRegion(region),
     callingCode: null,
@@ -83,6 +85,7 @@ function describeInternational(number: string): PhoneNumber {
     dialled: `+${number}`,
     display: `+${spaced}`,
     lineType: 'international',
+    isNaviDial: false,
     region: null,
     regionName: null,
     callingCode,

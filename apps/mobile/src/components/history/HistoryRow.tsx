@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { LINE_TYPE_ICONS } from '@/components/app/lineTypeIcons';
 import { LinkRow, Pill } from '@/components/ui';
-import { formatLabel } from '@/i18n/formatNumber';
+import { formatLabelOf } from '@/i18n/formatNumber';
 import { formatAgo } from '@/i18n/formatTime';
 import { useNow } from '@/stores/clock';
 import type { HistoryItem } from './useHistoryItems';
@@ -34,7 +34,7 @@ export function HistoryRow({
       isNotice={facts?.hasWarning}
       title={display}
       stamp={formatAgo(t, lastViewedAt, useNow())}
-      caption={facts ? formatLabel(t, facts) : t('history.notLoaded')}
+      caption={facts ? formatLabelOf(t, number, facts) : t('history.notLoaded')}
       pills={news && <NewsPills {...news} />}
       hint={null}
       onPress={onPress}

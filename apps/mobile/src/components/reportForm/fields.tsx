@@ -12,9 +12,6 @@ interface FieldProps {
   control: Control<ReportDraft>;
 }
 
-/** Well past the limit, so that a long paste can be edited down instead of being cut. */
-const MAX_TYPED_LENGTH = 10 * MAX_BODY_LENGTH;
-
 export function PurposeField({ control }: FieldProps): ReactNode {
   const { t } = useTranslation();
   const { field, fieldState } = useController({ control, name: 'purpose' });
@@ -74,8 +71,7 @@ export function BodyField({
         multiline
         label={label}
         placeholder={t('reports.form.bodyPlaceholder')}
-        maxLength={MAX_TYPED_LENGTH}
-        value={field.value}
+        initialText={field.value}
         onChangeText={field.onChange}
         onFocus={() => onFocusChange(true)}
         onBlur={() => onFocusChange(false)}

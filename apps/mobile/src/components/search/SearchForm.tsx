@@ -1,34 +1,39 @@
-import type { ReactNode } from 'react';
+import { useEffect, useRef, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { DeviceLabel } from '@/components/labels/DeviceLabel';
 import {
   ActionButton,
   Column,
-  IconButton,
-  Note,
   Panel,
   Row,
   Segments,
   TextButton,
-  TextField,
   useIsCramped,
+  type TextFieldHandle,
 } from '@/components/ui';
-import { extent, faces, space, useFittedSize } from '@/theme';
-import { OriginHint, TypedNumberLabel } from './numberHints';
-import { MAX_FIELD_LENGTH, SEARCH_MODES, useSearchForm } from './useSearchForm';
-import { WithheldExplainer } from './WithheldExplainer';
+import { useSettled } from '@/hooks/useSettled';
+import { answerSearch, SEARCH_MODES } from './answerSearch';
+import { ReplyCard, ReplyNote, ScriptsInText } from './replies';
+import { SearchField } from './SearchField';
+import { SearchPreview } from './SearchPreview';
+import { useSearchForm } from './useSearchForm';
 
-const LONGEST_NUMBER = '090-0000-0000';
-/** What the page, the panel, the field and its clear button take from the width. */
-const FIELD_MARGIN = 2 * (space.gutter + space.inset + space.snug) + extent.target;
-
-export function SearchForm(): ReactNode {
+/** `reveal` scrolls a part of the form into view. */
+export function SearchForm({ reveal }: { reveal: (part: View | null) => void }): ReactNode {
   const { t } = useTranslation();
-  const { mode, text, obstacle, chooseMode, type, paste, submit } = useSearchForm();
   const isCramped = useIsCramped();
-  // A name keeps one style: on iOS, changing it would end a Japanese composition.
-  const hasDigits = mode === 'number' && text !== '';
-  const fontSize = useFittedSize(hasDigits ? 'title' : 'heading', LONGEST_NUMBER, FIELD_MARGIN);
-  const error = obstacle !== null && obstacle !== 'withheld' ? t(`search.${obstacle}`) : null;
+  const field = useRef<TextFieldHandle>(null);
+  const { mode, text, reply, chooseMode, type, clear, paste, submit } = useSearchForm(field);
+  const expected = answerSearch(text, mode);
+  const settledNumber = useSettled(expected.kind === 'number' ? expected.number : null);
+
+  const fieldWithNote = useRef<View>(null);
+  const card = useRef<View>(null);
+  useEffect(() => {
+    if (reply) reveal(reply.kind === 'refusal' ? fieldWithNote.current : card.current);
+  }, [reply, reveal]);
+
   return (
     <>
       <Panel>
@@ -39,40 +44,21 @@ export function SearchForm(): ReactNode {
           onChange={chooseMode}
         />
         <Column gap="hair">
-          <TextField
-            key={mode}
-            label={t(`search.${mode}.label`)}
-            placeholder={t(`search.${mode}.placeholder`)}
-            inputMode={mode === 'number' ? 'tel' : 'text'}
-            enterKeyHint="search"
-            inputAccessoryViewButtonLabel={t(`search.${mode}.submit`)}
-            autoCapitalize="none"
-            autoComplete="off"
-            maxLength={MAX_FIELD_LENGTH}
-            value={text}
-            onChangeText={type}
-            onSubmitEditing={submit}
-            isInvalid={error !== null}
-            style={[{ fontSize }, hasDigits && faces.strong]}
-            accessory={
-              text !== '' && (
-                <IconButton
-                  bare
-                  icon="close-circle"
-                  label={t('search.clear')}
-                  onPress={() => type('')}
-                />
-              )
-            }
-          />
-          {error !== null && <Note kind="error" text={error} />}
+          <View ref={fieldWithNote}>
+            <SearchField
+              ref={field}
+              mode={mode}
+              text={text}
+              isInvalid={reply?.kind === 'refusal' && !reply.nameOffer}
+              onType={type}
+              onClear={clear}
+              onSubmit={submit}
+            />
+            {reply && <ReplyNote reply={reply} />}
+          </View>
           <Row wrap={isCramped} lineGap="none">
             <Column fill={!isCramped}>
-              {mode === 'number' ? (
-                <OriginHint text={text} />
-              ) : (
-                <Note text={t('search.name.hint')} />
-              )}
+              <SearchPreview mode={mode} text={text} expected={expected} />
             </Column>
             <TextButton
               icon="content-paste"
@@ -82,9 +68,14 @@ export function SearchForm(): ReactNode {
           </Row>
           <ActionButton large icon="magnify" label={t(`search.${mode}.submit`)} onPress={submit} />
         </Column>
-        {mode === 'number' && <TypedNumberLabel text={text} />}
+        <DeviceLabel look="inset" number={settledNumber} />
       </Panel>
-      {obstacle === 'withheld' && <WithheldExplainer />}
+      {reply && reply.kind !== 'refusal' && (
+        <View ref={card}>
+          <ReplyCard reply={reply} />
+        </View>
+      )}
+      <ScriptsInText text={text} />
     </>
   );
 }

@@ -1,78 +1,70 @@
-import { MAX_NUMBER_INPUT_LENGTH, readNameQuery, readNumberInput } from '@donata/domain';
+import { MAX_NUMBER_INPUT_LENGTH } from '@donata/domain';
 import { useNavigation } from '@react-navigation/native';
 import { getStringAsync } from 'expo-clipboard';
-import { useState } from 'react';
+import { useState, type RefObject } from 'react';
 import { Keyboard } from 'react-native';
+import type { TextFieldHandle } from '@/components/ui';
 import { useOpenNumber } from '@/routes/useOpenNumber';
-
-export const SEARCH_MODES = ['number', 'name'] as const;
-
-type SearchMode = (typeof SEARCH_MODES)[number];
-
-/** One more than either mode accepts, so that a huge paste is refused rather than cut to fit. */
-export const MAX_FIELD_LENGTH = MAX_NUMBER_INPUT_LENGTH + 1;
-
-/** Why a submit went nowhere. All but `withheld` name their message. */
-type Obstacle =
-  'withheld' | 'nothingToPaste' | 'number.invalid' | `name.${'blank' | 'too_short' | 'too_long'}`;
+import { answerSearch, type Reply, type SearchAnswer, type SearchMode } from './answerSearch';
 
 interface SearchForm {
   mode: SearchMode;
   text: string;
-  obstacle: Obstacle | null;
+  reply: Reply | null;
   chooseMode: (mode: SearchMode) => void;
   type: (text: string) => void;
+  clear: () => void;
   paste: () => Promise<void>;
   submit: () => void;
 }
 
 /** The text stays exactly as typed: rewriting it would break a Japanese IME's composition. */
-export function useSearchForm(): SearchForm {
+export function useSearchForm(field: RefObject<TextFieldHandle | null>): SearchForm {
   const navigation = useNavigation();
   const openNumber = useOpenNumber();
   const [mode, setMode] = useState<SearchMode>('number');
   const [texts, setTexts] = useState({ number: '', name: '' });
-  const [obstacle, setObstacle] = useState<Obstacle | null>(null);
+  const [reply, setReply] = useState<Reply | null>(null);
   const text = texts[mode];
 
   function chooseMode(next: SearchMode): void {
     setMode(next);
-    setObstacle(null);
+    setReply(null);
   }
 
   function type(next: string): void {
     setTexts((current) => ({ ...current, [mode]: next }));
-    setObstacle(null);
+    setReply(null);
+  }
+
+  function replaceText(next: string): void {
+    field.current?.setText(next);
+    type(next);
+  }
+
+  function clear(): void {
+    replaceText('');
+    field.current?.focus();
+  }
+
+  function follow(answer: SearchAnswer): void {
+    // After a refusal the keyboard stays up, for the correction.
+    if (answer.kind !== 'refusal') Keyboard.dismiss();
+    if (answer.kind === 'number') openNumber(answer.number);
+    else if (answer.kind === 'name') navigation.navigate('NameResults', { query: answer.query });
+    else setReply(answer);
   }
 
   async function paste(): Promise<void> {
     const copied = (await getStringAsync().catch(() => '')).trim();
-    if (copied === '') setObstacle('nothingToPaste');
-    else type(copied.slice(0, MAX_FIELD_LENGTH));
+    if (copied === '') return setReply({ kind: 'refusal', reason: 'nothing_to_paste' });
+    if (copied.length <= MAX_NUMBER_INPUT_LENGTH) replaceText(copied);
+    const answer = answerSearch(copied, mode);
+    // A name search sends its words to the server, so the user first sees what the clipboard held.
+    if (answer.kind !== 'name') follow(answer);
   }
 
-  function submitNumber(): void {
-    const input = readNumberInput(text);
-    if (input.kind === 'invalid') return setObstacle('number.invalid');
-    Keyboard.dismiss();
-    if (input.kind === 'number') openNumber(input.number);
-    else setObstacle('withheld');
-  }
+  const submit = (): void => follow(answerSearch(text, mode));
 
-  function submitName(): void {
-    const { kind } = readNameQuery(text);
-    if (kind !== 'name') return setObstacle(`name.${kind}`);
-    Keyboard.dismiss();
-    navigation.navigate('NameResults', { query: text.trim() });
-  }
-
-  return {
-    mode,
-    text,
-    obstacle,
-    chooseMode,
-    type,
-    paste,
-    submit: mode === 'number' ? submitNumber : submitName,
-  };
+  return { mode, text, reply, chooseMode, type, clear, paste, submit };
 }

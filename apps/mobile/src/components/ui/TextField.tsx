@@ -1,4 +1,4 @@
-import { useState, type ReactNode, type Ref } from 'react';
+import { useImperativeHandle, useRef, useState, type ReactNode, type Ref } from 'react';
 import { Platform, TextInput, View, type TextInputProps } from 'react-native';
 import { corner, extent, faces, space, themedStyles, usePalette, useTextSize } from '@/theme';
 import { layout } from './layout';
@@ -21,16 +21,30 @@ export function FieldFrame({ isFocused, isInvalid, children }: FieldFrameProps):
   );
 }
 
-interface TextFieldProps extends TextInputProps {
+export interface TextFieldHandle {
+  /** Replaces the text. It does not call `onChangeText`. */
+  setText: (text: string) => void;
+  focus: () => void;
+}
+
+interface TextFieldProps extends Omit<TextInputProps, 'value' | 'defaultValue' | 'maxLength'> {
+  /** Read once, when the field mounts. */
+  initialText: string;
   /** Names the field for screen readers. */
   label: string;
   isInvalid: boolean;
   /** A button inside the field, at its end. */
   accessory?: ReactNode;
-  ref?: Ref<TextInput>;
+  ref?: Ref<TextFieldHandle>;
 }
 
+/**
+ * The field keeps its own text and has no length limit, because on iOS a `value` or `maxLength`
+ * interrupts the conversion of kana. Limits are checked on what `onChangeText` reports.
+ */
 export function TextField({
+  ref,
+  initialText,
   label,
   isInvalid,
   accessory,
@@ -43,9 +57,25 @@ export function TextField({
   const palette = usePalette();
   const { fontSize, lineHeight } = useTextSize('body');
   const [isFocused, setIsFocused] = useState(false);
+  const input = useRef<TextInput>(null);
+  const [preset, setPreset] = useState({ text: initialText, revision: 0 });
+
+  useImperativeHandle(ref, () => ({
+    focus: () => input.current?.focus(),
+    setText(text) {
+      // An uncontrolled input can be cleared, but takes other text only when it mounts.
+      if (text === '') return input.current?.clear();
+      setIsFocused(false);
+      setPreset(({ revision }) => ({ text, revision: revision + 1 }));
+    },
+  }));
+
   return (
     <FieldFrame isFocused={isFocused} isInvalid={isInvalid}>
       <TextInput
+        key={preset.revision}
+        ref={input}
+        defaultValue={rest.multiline ? preset.text : preset.text.replace(/[\r\n]+/g, ' ')}
         aria-label={label}
         aria-invalid={isInvalid}
         allowFontScaling={false}

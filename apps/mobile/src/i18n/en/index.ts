@@ -5,6 +5,7 @@ import { detail } from './detail';
 import { guidance } from './guidance';
 import { history } from './history';
 import { labels } from './labels';
+import { numbers } from './numbers';
 import { onboarding } from './onboarding';
 import { plan } from './plan';
 import { reports } from './reports';
@@ -19,6 +20,7 @@ export const en: typeof ja = {
   guidance,
   history,
   labels,
+  numbers,
   onboarding,
   plan,
   reports,

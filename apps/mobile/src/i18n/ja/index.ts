@@ -4,6 +4,7 @@ import { detail } from './detail';
 import { guidance } from './guidance';
 import { history } from './history';
 import { labels } from './labels';
+import { numbers } from './numbers';
 import { onboarding } from './onboarding';
 import { plan } from './plan';
 import { reports } from './reports';
@@ -18,6 +19,7 @@ export const ja = {
   guidance,
   history,
   labels,
+  numbers,
   onboarding,
   plan,
   reports,
