@@ -4,12 +4,27 @@ import type { Problem } from '../importer';
 /** The registry's longest field is a reading of 500 characters. */
 const MAX_TEXT_LENGTH = 500;
 
-/** Format characters, but for the joiner that holds an emoji together. */
-const INVISIBLE = /(?!\u200d\p{Extended_Pictographic})\p{Cf}/gu;
+/**
+ * Format characters, but for the joiner that holds an emoji together, and the selectors that pick
+ * a kanji's variant, which some fonts draw as a box.
+ */
+const INVISIBLE = /(?!\u200d\p{Extended_Pictographic})\p{Cf}|(?!\ufe0f)\p{Variation_Selector}/gu;
 
-/** Text as it was typed, but on one line and with nothing invisible. */
+/** The mark that Japanese print uses for a character that it lacks. */
+export const LOST_CHARACTER = '〓';
+
+/** A private-use character means something only in its publisher's own font. */
+const UNDRAWABLE = /[\p{Co}\p{Cs}\ufffd]/gu;
+
+/** Saving as Shift_JIS makes ?? of a variant's selector (茨??戸), and ? of a rare kanji (?町). */
+const LOST_SELECTOR = /(?<=\p{sc=Han})(?<![署市区町村会社人])\?\?(?!\?)/gu;
+const LOST_KANJI =
+  /(?<![\p{sc=Hiragana}\p{sc=Katakana}\w])\?{1,2}(?=\p{sc=Han})|(?<=\p{sc=Han})\?(?=\p{L})/gu;
+
+/** Text as it was typed, but on one line and with nothing that is invisible or drawn as a box. */
 export function oneLine(text: string): string {
   return text
+    .replace(UNDRAWABLE, LOST_CHARACTER)
     .replace(INVISIBLE, '')
     .replace(/[\s\p{Cc}]+/gu, ' ')
     .trim();
@@ -17,12 +32,13 @@ export function oneLine(text: string): string {
 
 /** One line in ordinary widths, so that a name is the same from whichever file it comes. */
 export function tidy(text: string): string {
+  const marked = text.replace(LOST_SELECTOR, '').replace(LOST_KANJI, LOST_CHARACTER);
   // Windows and other systems map these two Shift_JIS characters differently.
-  return oneLine(text.normalize('NFKC')).replaceAll('〜', '~').replaceAll('−', '-');
+  return oneLine(marked.normalize('NFKC')).replaceAll('〜', '~').replaceAll('−', '-');
 }
 
 function isJapaneseLegalForm(word: string): boolean {
-  return /\p{Script=Han}/u.test(word) && nameKey(word) === '';
+  return /[社人団合)]$/.test(word) && /\p{sc=Han}/u.test(word) && nameKey(word) === '';
 }
 
 /** Closes the gap that directories leave beside a legal form, as the registry writes names. */
@@ -32,13 +48,15 @@ export function joinLegalForm(name: string): string {
     .reduce((start, word) => start + ([start, word].some(isJapaneseLegalForm) ? '' : ' ') + word);
 }
 
-/** Why one of the texts cannot be stored, or null if all can. */
+/** Why one of the texts cannot be stored, or null if all can. One lost character is bearable. */
 export function textProblem(...texts: string[]): Problem | null {
   for (const value of texts) {
     if (value.length > MAX_TEXT_LENGTH) {
       return { cause: `text of over ${MAX_TEXT_LENGTH} characters`, value };
     }
-    if (value.includes('\uFFFD')) return { cause: 'garbled text', value };
+    if (value.indexOf('\ufffd') !== value.lastIndexOf('\ufffd')) {
+      return { cause: 'garbled text', value };
+    }
   }
   return null;
 }

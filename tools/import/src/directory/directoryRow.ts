@@ -1,115 +1,117 @@
 import {
+  fitsNumberingPlan,
   hasLegalForm,
-  isPrefecture,
-  PREFECTURES,
-  type Named,
+  prefecturesOf,
   type PhoneNumber,
   type PlaceKind,
   type Prefecture,
 } from '@donata/domain';
 import { readCorporateNumber } from '../cells/corporateNumber';
-import { fitsNumberingPlan, readPhones } from '../cells/phones';
-import { joinLegalForm, textProblem, tidy } from '../cells/text';
+import { readPhones } from '../cells/phones';
+import { readPrefecture } from '../cells/prefecture';
+import { LOST_CHARACTER } from '../cells/text';
 import type { NamedColumns } from '../files/columns';
 import { readTable, type Entry } from '../files/readTable';
 import type { Log, Place, Problem } from '../importer';
+import { hasClosed } from './closure';
 import { readKind } from './kinds';
 import { DIRECTORY_LAYOUT, type Role } from './layout';
-import { isSoleTrader, withoutRepresentative } from './people';
+import { readNames, type Names } from './names';
 
-export type ListedPhone = PhoneNumber & { headOffice: boolean };
-
-interface Names {
-  /** The legal name or, where the row gives none, the site's. */
-  organisation: Named;
-  hasLegalName: boolean;
-  /** The site's name or, where the row gives none, the legal one. */
-  site: Named;
-}
+export type ListedPhone = PhoneNumber & {
+  headOffice: boolean;
+  /** Where this number rings. A head office may be far from the row's site. */
+  prefecture: Prefecture | null;
+};
 
 /** All that is taken from one row of a directory. */
 export interface DirectoryRow extends Names {
   place: Place;
   corporateNumber: string | null;
+  /** The site's or, where the row gives none, the head office's. */
   prefecture: Prefecture | null;
   kind: PlaceKind | null;
   /** At least one. The head office's come first. */
   phones: ListedPhone[];
 }
 
-const PREFECTURE_NAMES = Object.keys(PREFECTURES).filter(isPrefecture);
-
-function readPrefecture(text: string): Prefecture | undefined {
-  const start = tidy(text)
-    .replace(/^[〒\d -]+/, '')
-    .toLowerCase();
-  return PREFECTURE_NAMES.find(
-    (name) => start.startsWith(name) || start === PREFECTURES[name].toLowerCase(),
-  );
+/** The prefectures that a row gives. */
+interface Whereabouts {
+  site?: Prefecture;
+  headOffice?: Prefecture;
 }
 
-function readNames({ first }: Entry<Role>, isRegistered: boolean): Names | Problem {
-  const problem = textProblem(first('legalName'), first('legalKana'), first('name'), first('kana'));
-  if (problem) return problem;
+/** A number is at its own address or, if the row lacks that, at the other if its area code agrees. */
+function prefectureOf(
+  { region }: PhoneNumber,
+  own?: Prefecture,
+  other?: Prefecture,
+): Prefecture | null {
+  return own ?? (other && region && prefecturesOf(region).includes(other) ? other : null);
+}
 
-  function named(nameRole: Role, kanaRole: Role): Named | null {
-    const written = tidy(first(nameRole));
-    const name = withoutRepresentative(written);
-    // The reading of a cell that names a person may name them too.
-    const reading = name === written ? tidy(first(kanaRole)) : '';
-    return name === '' ? null : { name: joinLegalForm(name), nameKana: reading || null };
+function readListedPhones({ all }: Entry<Role>, where: Whereabouts): (ListedPhone | Problem)[] {
+  function listed(phone: PhoneNumber | Problem, headOffice: boolean): ListedPhone | Problem {
+    if ('cause' in phone) return phone;
+    const prefecture = headOffice
+      ? prefectureOf(phone, where.headOffice, where.site)
+      : prefectureOf(phone, where.site, where.headOffice);
+    return { headOffice, prefecture, ...phone };
   }
-  const operator = named('legalName', 'legalKana');
-  const legal = operator && !isRegistered && isSoleTrader(operator.name) ? null : operator;
-  const site = named('name', 'kana') ?? legal;
-  if (!site) return { cause: operator ? "name that may be a person's" : 'no name' };
-  return { organisation: legal ?? site, hasLegalName: legal !== null, site };
-}
-
-function readListedPhones({ all }: Entry<Role>): (ListedPhone | Problem)[] {
   const ofHeadOffice = all('headOfficePhone').flatMap(readPhones);
   const ofSite = [
     ...all('phone').flatMap(readPhones),
     ...all('phoneAndFax').flatMap((cell) => readPhones(cell).slice(0, 1)),
   ];
   return [
-    ...ofHeadOffice.map((phone) => ({ ...phone, headOffice: true })),
-    ...ofSite.map((phone) => ({ ...phone, headOffice: false })),
+    ...ofHeadOffice.map((phone) => listed(phone, true)),
+    ...ofSite.map((phone) => listed(phone, false)),
   ];
 }
 
-function vetPhone(phone: ListedPhone | Problem, isIncorporated: boolean): ListedPhone | Problem {
+function vetPhone(
+  phone: ListedPhone | Problem,
+  { organisation, site }: Names,
+  isRegistered: boolean,
+): ListedPhone | Problem {
   if ('cause' in phone) return phone;
-  if (!fitsNumberingPlan(phone)) {
+  if (!fitsNumberingPlan(phone.number)) {
     return { cause: 'fits no range of Japanese numbers', value: phone.dialled };
   }
-  if (phone.lineType === 'mobile' && !isIncorporated) {
-    return { cause: "mobile number that may be a person's", value: phone.display };
-  }
-  return phone;
+  const mayBePersonal =
+    phone.lineType === 'mobile' &&
+    !isRegistered &&
+    ![organisation.name, site.name].some(hasLegalForm);
+  return mayBePersonal
+    ? { cause: "mobile number that may be a person's", value: phone.display }
+    : phone;
 }
 
 /** Reads one row, and logs whatever in it cannot be used. Null if that is all of it. */
 function readDirectoryRow(entry: Entry<Role>, log: Log): DirectoryRow | null {
   const { place, all, first } = entry;
-  const [given] = all('corporateNumber').map(readCorporateNumber);
-  const corporateNumber = typeof given === 'string' ? given : null;
-  const listed = readListedPhones(entry);
-  const names =
-    listed.length > 0
-      ? readNames(entry, corporateNumber !== null)
-      : { cause: 'no phone number', value: first('phone') };
-  if ('cause' in names) {
-    log.skip(place, names);
+  function skip(problem: Problem): null {
+    log.skip(place, problem);
     return null;
   }
+  if (hasClosed(entry)) return skip({ cause: 'the site has closed' });
 
-  const isIncorporated =
-    corporateNumber !== null || [names.organisation.name, names.site.name].some(hasLegalForm);
+  const where = {
+    site: all('prefecture').map(readPrefecture).find(Boolean),
+    headOffice: all('headOfficePrefecture').map(readPrefecture).find(Boolean),
+  };
+  const listed = readListedPhones(entry, where);
+  if (listed.length === 0) return skip({ cause: 'no phone number', value: first('phone') });
+
+  const [given] = all('corporateNumber').map(readCorporateNumber);
+  const corporateNumber = typeof given === 'string' ? given : null;
+  const names = readNames(entry, corporateNumber !== null);
+  if ('cause' in names) return skip(names);
+  const { organisation, hasLegalName, site } = names;
 
   const phones: ListedPhone[] = [];
-  for (const phone of listed.map((each) => vetPhone(each, isIncorporated))) {
-    if ('cause' in phone) log.skip(place, phone);
+  for (const phone of listed.map((each) => vetPhone(each, names, corporateNumber !== null))) {
+    if ('cause' in phone) skip(phone);
     else phones.push(phone);
   }
   if (phones.length === 0) return null;
@@ -117,9 +119,13 @@ function readDirectoryRow(entry: Entry<Role>, log: Log): DirectoryRow | null {
   if (typeof given === 'object') {
     log.note(place, { ...given, cause: `${given.cause}, so listed without it` });
   }
-  const prefecture = all('prefecture').map(readPrefecture).find(Boolean) ?? null;
-  const kind = readKind(all('kind'), names.site.name);
-  return { ...names, place, corporateNumber, prefecture, kind, phones };
+  const damaged = [site, organisation].find(({ name }) => name.includes(LOST_CHARACTER));
+  if (damaged) {
+    log.note(place, { cause: `a lost character shows as ${LOST_CHARACTER}`, value: damaged.name });
+  }
+  const prefecture = where.site ?? where.headOffice ?? null;
+  const kind = readKind(all('kind'), site.name);
+  return { organisation, hasLegalName, site, place, corporateNumber, prefecture, kind, phones };
 }
 
 /** Streams the rows of a directory that can be published. */

@@ -12,10 +12,10 @@ const KIND_WORDS: KindPatterns = [
   // Disability services reuse the words of care for the elderly: 居宅介護 beside 居宅介護支援.
   [
     'welfare',
-    /障[害がい]|^(?:居宅|重度訪問|療養|生活)介護$|^短期入所$|援護|生活援助|自立訓練|就労|(?:相談|入所|発達|訪問|移行|定着)支援|放課後等|disabilit/,
+    /障(?:害|がい)|^(?:居宅|重度訪問|療養|生活)介護$|^短期入所$|援護|生活援助|自立訓練|就労|(?:相談|入所|発達|訪問|移行|定着)支援|放課後等|disabilit/,
   ],
-  ['care', /介護|看護|リハビリ|福祉用具|老人ホーム|地域包括|デイサービス|^care\b|nursing/],
-  ['dentist', /歯科|dent/],
+  ['care', /介護|看護(?!.*学)|リハビリ|福祉用具|老人ホーム|地域包括|デイサービス|^care\b|nursing/],
+  ['dentist', /歯科|\bdent/],
   ['pharmacy', /薬局|調剤|pharmac/],
   ['health_centre', /保健(?:センター|所)|health cent/],
   ['hospital', /(?<!動物)病院|(?<!animal )hospital\b/],
@@ -29,18 +29,19 @@ const KIND_WORDS: KindPatterns = [
   ['shop', /店舗|小売|販売業|[理美]容|クリーニング|\b(?:shop|store|retail)/],
 ];
 
-/** Endings that only one kind of place may use. 見本病院売店 and 見本動物病院 fit none. */
-const NAME_ENDINGS: KindPatterns = [
+/** Names that only one kind of place may use. 見本病院売店 and 見本動物病院 fit none. */
+const KIND_NAMES: KindPatterns = [
   ['police_headquarters', /(?:警察本部|警察.{1,3}方面本部|^警視庁)$/],
   ['police_station', /警察署$/],
   ['police_post', /警察.*駐在所$/],
   ['police_box', /交番$/],
   ['fire_station', /消防(?:署|本部|局)$/],
-  ['dentist', /歯科(?:医院|診療所|クリニック)?$/],
+  ['dentist', /(?:歯科(?:医院|診療所|クリニック)?|デンタル(?:クリニック|オフィス))$/],
   ['pharmacy', /薬局(?:.{1,15}店)?$/],
   ['health_centre', /保健(?:センター|所)$/],
   ['hospital', /病院$/],
-  ['clinic', /(?:診療所|医院|[内外眼]科(?:クリニック)?)$/],
+  ['clinic', /(?:診療所|医院|[内外眼児喉鼻膚人器]科(?:クリニック)?|^医療法人.+クリニック)$/],
+  ['care', /^(?:.{0,10}老人ホーム|介護老人保健施設|デイサービスセンター)|地域包括支援センター$/],
   ['preschool', /(?:保育[園所]|幼稚園|こども園)$/],
   ['school', /(?:小|中|高等|支援)学校$/],
   ['city_office', /(?:[市区]役所|[町村]役場)$/],
@@ -48,7 +49,7 @@ const NAME_ENDINGS: KindPatterns = [
   ['finance', /(?:銀行|信用金庫|信用組合)(?:.{0,15}[本支]店)?$/],
 ];
 
-const FOR_ANIMALS = /動物|どうぶつ|ペット|アニマル|[犬猫獣]|家畜/;
+const FOR_ANIMALS = /動物|どうぶつ|ペット|アニマル|[犬猫][とのね猫・]|獣医|家畜/;
 
 function firstFit(patterns: KindPatterns, text: string): PlaceKind | undefined {
   return patterns.find(([, pattern]) => pattern.test(text))?.[0];
@@ -60,5 +61,5 @@ export function readKind(cells: readonly string[], name: string): PlaceKind | nu
     const stated = firstFit(KIND_WORDS, cell.normalize('NFKC').toLowerCase());
     if (stated) return stated;
   }
-  return FOR_ANIMALS.test(name) ? null : (firstFit(NAME_ENDINGS, name) ?? null);
+  return FOR_ANIMALS.test(name) ? null : (firstFit(KIND_NAMES, name) ?? null);
 }

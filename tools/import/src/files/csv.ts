@@ -1,9 +1,10 @@
 import { pipeline, type Readable } from 'node:stream';
 import { parse, type Options } from 'csv-parse';
 import Encoding from 'encoding-japanese';
-import { maxBy, noop } from 'es-toolkit';
+import { noop, orderBy } from 'es-toolkit';
 import { ImportError } from '../importError';
 import { decode } from './decode';
+import { MAX_RECORD_LENGTH, respellDittoMarks, type TableShape } from './dittoMarks';
 import { isBlank, type Recogniser, type Row } from './row';
 
 const SAMPLE_BYTES = 64 * 1024;
@@ -19,9 +20,15 @@ const CSV_OPTIONS: Options = {
   relax_quotes: true,
   // Titles and footers are shorter than the table's rows.
   relax_column_count: true,
-  // A quote that is never closed would otherwise draw the rest of the file into memory.
-  max_record_size: 1024 * 1024,
+  max_record_size: MAX_RECORD_LENGTH,
 };
+
+export interface CsvOptions {
+  /** Whether a lone quote may mean "as above", as it may in any file that people type. */
+  dittoMarks?: boolean;
+  /** The file's name, if it is one of several in an archive. */
+  part?: string;
+}
 
 /** The first whole lines. A sample cut inside a character would fool the detection. */
 async function readSample(bytes: AsyncIterable<Buffer>): Promise<Buffer> {
@@ -35,17 +42,16 @@ async function readSample(bytes: AsyncIterable<Buffer>): Promise<Buffer> {
   return sample;
 }
 
-/** The separator that yields the expected table or, to explain what is missing, the most cells. */
-function chooseSeparator(sample: string, recognise: Recogniser): string | undefined {
+/** The separator that yields the widest header or, to explain what is missing, the most cells. */
+function findShape(sample: string, recognise: Recogniser): TableShape {
   const lines = sample.split(/[\r\n]+/, SAMPLE_LINES);
-  const trials = SEPARATORS.map((delimiter) => ({
-    delimiter,
-    rows: lines.map((line) => line.split(delimiter)),
-  }));
-  const best =
-    trials.find(({ rows }) => rows.some(recognise)) ??
-    maxBy(trials, ({ rows }) => rows.flat().length);
-  return best?.delimiter;
+  const trials = SEPARATORS.map((delimiter) => {
+    const rows = lines.map((line) => line.replaceAll('"', '').split(delimiter));
+    const width = Math.max(0, ...rows.filter(recognise).map((cells) => cells.length));
+    return { delimiter, width, cells: rows.flat().length };
+  });
+  const [best = { delimiter: ',', width: 0 }] = orderBy(trials, ['width', 'cells'], ['desc']);
+  return best;
 }
 
 /** The parser tells only where a record ends, and makes an object per record to do so. */
@@ -68,7 +74,7 @@ async function* inRuns<T>(stream: Readable): AsyncGenerator<T[]> {
 export async function* readCsv(
   open: () => AsyncIterable<Buffer>,
   recognise: Recogniser,
-  part?: string,
+  { dittoMarks, part }: CsvOptions = {},
 ): AsyncGenerator<Row[]> {
   const sample = await readSample(open());
   if (sample.length === 0) return;
@@ -76,10 +82,12 @@ export async function* readCsv(
   if (encoding === undefined) {
     throw new ImportError('The file is not Shift_JIS or UTF-8 text. Save it as CSV UTF-8 or xlsx.');
   }
-  const delimiter = chooseSeparator(new TextDecoder(encoding).decode(sample), recognise);
+  const shape = findShape(new TextDecoder(encoding).decode(sample), recognise);
+  const text = decode(open(), encoding);
+  const parser = parse({ ...CSV_OPTIONS, delimiter: shape.delimiter });
 
   // A failure anywhere in the pipeline surfaces in the loop below.
-  const records = pipeline(decode(open(), encoding), parse({ ...CSV_OPTIONS, delimiter }), noop);
+  const records = pipeline(dittoMarks ? respellDittoMarks(text, shape) : text, parser, noop);
   let line = 1;
   for await (const run of inRuns<string[]>(records)) {
     const rows: Row[] = [];

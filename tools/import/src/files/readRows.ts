@@ -4,10 +4,15 @@ import { sumBy } from 'es-toolkit';
 import { openPromise, type Entry } from 'yauzl';
 import type { Log } from '../importer';
 import { ImportError, messageOf } from '../importError';
-import { readCsv } from './csv';
-import { isBlank, type Recogniser, type Row } from './row';
+import { readCsv, type CsvOptions } from './csv';
+import type { Recogniser, Row } from './row';
 
-type RowReader = (file: string, recognise: Recogniser, log: Log) => AsyncGenerator<Row[]>;
+type RowReader = (
+  file: string,
+  recognise: Recogniser,
+  log: Log,
+  options?: CsvOptions,
+) => AsyncGenerator<Row[]>;
 
 /** Passes bytes on, and tells how many there have been. */
 async function* metered(
@@ -21,18 +26,19 @@ async function* metered(
   }
 }
 
-const readText: RowReader = (file, recognise, log) => {
+const readText: RowReader = (file, recognise, log, options) => {
   const { size } = statSync(file);
   return readCsv(
     () => metered(createReadStream(file), (read) => log.progress(read / size)),
     recognise,
+    options,
   );
 };
 
 /** The registry's archives also hold a signature, and a Mac adds a folder of its own. */
 const ZIPPED_CSV = /^(?!__MACOSX\/).*\.csv$/i;
 
-const readArchive: RowReader = async function* (file, recognise, log) {
+const readArchive: RowReader = async function* (file, recognise, log, options) {
   const archive = await openPromise(file, { autoClose: false });
   try {
     const entries: Entry[] = [];
@@ -50,7 +56,7 @@ const readArchive: RowReader = async function* (file, recognise, log) {
             log.progress((done + read) / size),
           ),
         recognise,
-        entries.length > 1 ? entry.fileName : undefined,
+        { ...options, part: entries.length > 1 ? entry.fileName : undefined },
       );
       done += entry.uncompressedSize;
     }
@@ -59,37 +65,23 @@ const readArchive: RowReader = async function* (file, recognise, log) {
   }
 };
 
-function cellText(value: unknown): string {
-  if (value instanceof Date) return value.toISOString().slice(0, 10);
-  return typeof value === 'string' || typeof value === 'number' ? String(value) : '';
-}
-
 const readSheets: RowReader = async function* (file, _recognise, log) {
-  const { default: readWorkbook } = await import('read-excel-file/node');
-  const sheets = await readWorkbook(file);
-  for (const [sheetIndex, { sheet, data }] of sheets.entries()) {
-    const part = sheets.length > 1 ? sheet : undefined;
-    const rows = data.map((values, index) => ({
-      line: index + 1,
-      part,
-      cells: values.map(cellText),
-    }));
-    yield rows.filter(({ cells }) => !isBlank(cells));
-    log.progress((sheetIndex + 1) / sheets.length);
-  }
+  // Most imports have no use for an XML parser.
+  const { readWorkbook } = await import('./workbook/readWorkbook');
+  yield* readWorkbook(file, log.progress);
 };
 
 const READERS: Record<string, RowReader> = { '.zip': readArchive, '.xlsx': readSheets };
 const OTHER_WORKBOOK = /\.(?:xls[bm]?|ods|numbers)$/i;
 
 /** The rows of a CSV file, an archive of them or a workbook, some at a time and none blank. */
-export const readRows: RowReader = async function* (file, recognise, log) {
+export const readRows: RowReader = async function* (file, recognise, log, options) {
   if (OTHER_WORKBOOK.test(file)) {
     throw new ImportError('This format cannot be read. Save it as xlsx or CSV.');
   }
   const read = READERS[path.extname(file).toLowerCase()] ?? readText;
   try {
-    yield* read(file, recognise, log);
+    yield* read(file, recognise, log, options);
   } catch (cause) {
     if (cause instanceof ImportError) throw cause;
     throw new ImportError(`Cannot read ${path.basename(file)}: ${messageOf(cause)}`, { cause });

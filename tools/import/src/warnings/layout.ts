@@ -3,10 +3,8 @@ import type { Layout } from '../files/columns';
 
 export type Role = 'phone' | 'agency' | 'title' | 'date' | 'source';
 
-const PHONE = /^(?:番号|numbers?|tel)$|電話|[発着]信元?番号|phone/;
-
-/** A phone column alone makes a header, so a title that speaks of calls must not pass for one. */
-const TITLE_WORDS = /一覧|リスト|注意|ついて|ください|ます|です|list|beware|warning|notice/;
+const PHONE =
+  /^(?:番号|numbers?|tel|callerid)\d*$|(?:電話(?:番号)?等?|(?:発信[元者]?|着信)番号|phones?(?:numbers?|no)?)\d*$/;
 
 /** A notice also says where to get advice, and that line must never be labelled as warned of. */
 const NOT_THE_CALLERS = /相談|問い?合|窓口|機関|内容|備考|contact|hotline|helpline|agency/;
@@ -16,32 +14,33 @@ export const WARNINGS_LAYOUT: Layout<Role> = {
     {
       role: 'phone',
       holds: 'phone numbers',
-      matches: (header) =>
-        PHONE.test(header) &&
-        ![FAX_WORDS, NOT_THE_CALLERS, TITLE_WORDS].some((words) => words.test(header)),
+      matches: ({ key, bare }) =>
+        PHONE.test(bare) && !FAX_WORDS.test(key) && !NOT_THE_CALLERS.test(key),
     },
     {
       role: 'source',
       holds: "the notice's web address",
-      matches: (header) => /url|source|link|出典|情報源|ソース|リンク/.test(header),
+      matches: ({ key }) => /url|source|link|出典|情報源|ソース|リンク/.test(key),
     },
     {
       role: 'agency',
       holds: 'the agency',
-      matches: (header) => /agency|機関|省庁|[発公]表元/.test(header) && !PHONE.test(header),
+      matches: ({ key }) =>
+        /agency|authority|publisher|issuer|機関|省庁|[発公]表元/.test(key) &&
+        !/電話|phone/.test(key),
     },
     {
       role: 'title',
       holds: "the notice's title",
-      matches: (header) => /title|subject|件名|題名|[表標]題|タイトル|見出し/.test(header),
+      matches: ({ key }) => /title|subject|headline|件名|題名|[表標]題|タイトル|見出し/.test(key),
       isSingle: true,
     },
     {
       role: 'date',
       holds: 'the date of publication',
-      matches: (header) =>
-        /^(?:date|日付|年月日)$|publi(?:shed|cation)|(?:公表|公開|発表|掲載)(?:年月)?日/.test(
-          header,
+      matches: ({ bare }) =>
+        /^(?:date|month|日付|年月日?)$|publi(?:shed|cation)|(?:公表|公開|発表|掲載)(?:年?月|日|時期)/.test(
+          bare,
         ),
       isSingle: true,
     },

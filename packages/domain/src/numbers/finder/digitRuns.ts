@@ -31,7 +31,7 @@ const OTHER_FIGURE = [
   String.raw`(?:19|20)\d\d(?=年(?![中金末]))`,
   // Postal codes and extensions
   String.raw`〒 ?\d{3}-?\d{4}(?!\d)`,
-  String.raw`(?:内線|\(内|\bext)[ .:]{0,3}\d{1,5}(?![\d-])`,
+  String.raw`(?:内線|(?<=\()内|\bext)[ .:]{0,3}\d{1,5}(?![\d-])`,
 ].join('|');
 
 /** Such a figure never starts in the middle of hyphenated digits. */
