@@ -4,6 +4,7 @@ import { version } from './package.json';
 import { privacyManifest } from './plugins/privacyManifest';
 import { withCallLabels } from './plugins/withCallLabels';
 import { withoutBackups } from './plugins/withoutBackups';
+import { withTextSharing } from './plugins/withTextSharing';
 import { parseSettings } from './src/config/parseSettings';
 import { palettes } from './src/theme/palettes';
 
@@ -57,4 +58,4 @@ const config: ExpoConfig = {
   ],
 };
 
-export default withCallLabels(withoutBackups(config));
+export default withCallLabels(withTextSharing(withoutBackups(config)));

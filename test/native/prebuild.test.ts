@@ -48,12 +48,16 @@ beforeAll(async () => {
 });
 
 describe('the iOS project', () => {
-  let main, extension;
+  let main, extension, shareExtension;
   const settingsOf = (target) => target.getDefaultConfiguration().props.buildSettings;
 
   beforeAll(() => {
     const project = XcodeProject.open(path.join(app, 'ios/Donata.xcodeproj/project.pbxproj'));
-    [main, extension] = project.rootObject.props.targets;
+    const named = (name) =>
+      project.rootObject.props.targets.find(({ props }) => props.name === name);
+    [main, extension, shareExtension] = ['Donata', 'CallDirectory', 'expo-sharing-extension'].map(
+      named,
+    );
   });
 
   it('has a Call Directory extension that runs wherever the app does', async () => {
@@ -66,18 +70,31 @@ describe('the iOS project', () => {
     });
   });
 
-  it('builds the extension from its folder, and embeds it in the app', () => {
+  it('builds the extension from its folder, before the app', () => {
     const [folder] = extension.props.fileSystemSynchronizedGroups;
     expect(folder.props.path).toBe('call-directory');
     expect(main.props.dependencies.map(({ props }) => props.target.uuid)).toContain(extension.uuid);
-    const embedding = main.props.buildPhases.find(({ props }) => props.name?.startsWith('Embed'));
-    expect(embedding.props.files.map(({ props }) => props.fileRef.props.path)).toEqual([
-      'CallDirectory.appex',
-    ]);
   });
 
-  it('puts the app and the extension in one App Group', async () => {
-    for (const target of [main, extension]) {
+  it('has a share extension that takes only text, under the name of the app', async () => {
+    const settings = settingsOf(shareExtension);
+    expect(settings.PRODUCT_BUNDLE_IDENTIFIER).toBe(`${BUNDLE_ID}.share`);
+    const info = await readPlist(settings.INFOPLIST_FILE);
+    expect(info).toMatchObject({ CFBundleDisplayName: 'Donata', MainTargetUrlScheme: 'donata' });
+    expect(info.NSExtension.NSExtensionAttributes.NSExtensionActivationRule).toEqual({
+      NSExtensionActivationSupportsText: true,
+    });
+  });
+
+  it('embeds each extension in the app once', () => {
+    const embedded = main.props.buildPhases
+      .filter(({ props }) => props.isa === 'PBXCopyFilesBuildPhase')
+      .flatMap(({ props }) => props.files.map((file) => file.props.fileRef.props.path));
+    expect(embedded.sort()).toEqual(['CallDirectory.appex', 'expo-sharing-extension.appex']);
+  });
+
+  it('puts the app and its extensions in one App Group', async () => {
+    for (const target of [main, extension, shareExtension]) {
       expect(await readPlist(settingsOf(target).CODE_SIGN_ENTITLEMENTS)).toEqual({
         'com.apple.security.application-groups': [`group.${BUNDLE_ID}`],
       });
@@ -192,6 +209,16 @@ describe('the Android project', () => {
     const icon = 'android/app/src/main/res/drawable-xxxhdpi/notification_icon.png';
     expect(existsSync(path.join(app, icon))).toBe(true);
     expect(AndroidConfig.Scheme.getSchemesFromManifest({ manifest: main })).toContain('donata');
+  });
+
+  it('accepts shared text, and no other shared content', () => {
+    const activity = AndroidConfig.Manifest.getMainActivityOrThrow({ manifest: main });
+    const accepted = activity['intent-filter'].flatMap(({ action, data = [] }) =>
+      data
+        .filter(({ $ }) => $['android:mimeType'])
+        .map(({ $ }) => [action[0].$['android:name'], $['android:mimeType']]),
+    );
+    expect(accepted).toEqual([['android.intent.action.SEND', 'text/plain']]);
   });
 
   it('turns backups off', () => {

@@ -5,7 +5,8 @@ const COLLECTED = ['UserID', 'OtherUserContent', 'PurchaseHistory'];
 
 /** Apple's reason codes for the APIs that React Native, Expo and AsyncStorage call. */
 const REASONS_BY_API = {
-  UserDefaults: ['CA92.1'],
+  // The second is for shared text, which the share extension leaves in the App Group.
+  UserDefaults: ['CA92.1', '1C8F.1'],
   FileTimestamp: ['C617.1'],
   SystemBootTime: ['35F9.1'],
   DiskSpace: ['E174.1'],
