@@ -5,6 +5,7 @@ import { expect } from '@playwright/test';
 import { gettingHelp } from './helpTour';
 import { breakEndpoint, holdEndpoint } from './network';
 import { ownDatabase } from './seed';
+import { checkingSources } from './sourcesTour';
 
 async function searching({ app, stop }) {
   const { common, search, guidance, history, labels } = app.words;
@@ -176,4 +177,4 @@ async function settingUp({ app, stop }) {
   await stop('onboarding-labels', app.text(labels.status.off));
 }
 
-export const TOURS = { gettingHelp, searching, reading, posting, settingUp };
+export const TOURS = { checkingSources, gettingHelp, searching, reading, posting, settingUp };

@@ -12,6 +12,7 @@ import { Toast } from '@/components/ui';
 import type { StackRoutes } from '@/routes/types';
 import { ArticleScreen } from '@/screens/ArticleScreen';
 import { BlockingScreen } from '@/screens/BlockingScreen';
+import { DataSourcesScreen } from '@/screens/DataSourcesScreen';
 import { GuidanceListScreen } from '@/screens/GuidanceListScreen';
 import { GuidanceScreen } from '@/screens/GuidanceScreen';
 import { HelplinesScreen } from '@/screens/HelplinesScreen';
@@ -83,6 +84,7 @@ export function MainStack(): ReactNode {
         <Stack.Screen name="Helplines" component={HelplinesScreen} />
         <Stack.Screen name="Blocking" component={BlockingScreen} />
         <Stack.Screen name="LabelGuide" component={LabelGuideScreen} />
+        <Stack.Screen name="DataSources" component={DataSourcesScreen} />
         <Stack.Screen name="Article" component={ArticleScreen} />
       </Stack.Navigator>
     </NavigationContainer>

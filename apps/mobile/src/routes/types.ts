@@ -3,7 +3,7 @@ import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ja } from '@/i18n/ja';
 
 export type GuidanceTopic = keyof typeof ja.guidance.topics;
-export type ArticleName = keyof typeof ja.articles;
+export type ArticleName = Exclude<keyof typeof ja.articles, 'sources'>;
 
 /* eslint-disable @typescript-eslint/consistent-type-definitions -- React Navigation needs aliases. */
 export type TabRoutes = {
@@ -24,6 +24,7 @@ export type StackRoutes = {
   Helplines: undefined;
   Blocking: undefined;
   LabelGuide: undefined;
+  DataSources: undefined;
   Article: { name: ArticleName };
 };
 

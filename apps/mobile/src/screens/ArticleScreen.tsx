@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { AppText, Heading, Panel, ReadingPage } from '@/components/ui';
+import { ArticleSections } from '@/components/app/ArticleSections';
+import { ReadingPage } from '@/components/ui';
 import type { ScreenProps } from '@/routes/types';
 
 export function ArticleScreen({ route }: ScreenProps<'Article'>): ReactNode {
@@ -8,14 +9,7 @@ export function ArticleScreen({ route }: ScreenProps<'Article'>): ReactNode {
   const { title, sections } = t(`articles.${route.params.name}`, { returnObjects: true });
   return (
     <ReadingPage title={title}>
-      {sections.map(({ heading, body }) => (
-        <Panel key={heading} gap="hair">
-          <Heading level={2} size="body">
-            {heading}
-          </Heading>
-          <AppText color="muted">{body}</AppText>
-        </Panel>
-      ))}
+      <ArticleSections level={2} sections={sections} />
     </ReadingPage>
   );
 }

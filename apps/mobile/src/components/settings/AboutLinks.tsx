@@ -6,7 +6,6 @@ import { settings } from '@/config/settings';
 import { useOpenLink } from '@/hooks/useOpenLink';
 
 const ARTICLES = [
-  ['sources', 'database-outline'],
   ['postingRules', 'comment-check-outline'],
   ['privacy', 'lock-outline'],
   ['terms', 'file-document-outline'],
@@ -19,6 +18,11 @@ export function AboutLinks(): ReactNode {
   const { contactUrl } = settings;
   return (
     <RowGroup>
+      <LinkRow
+        icon="database-outline"
+        title={t('articles.sources.title')}
+        onPress={() => navigation.navigate('DataSources')}
+      />
       {ARTICLES.map(([name, icon]) => (
         <LinkRow
           key={name}

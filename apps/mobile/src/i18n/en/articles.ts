@@ -3,10 +3,6 @@ export const articles = {
     title: 'Data sources and limits',
     sections: [
       {
-        heading: 'The judgement is yours',
-        body: 'Donata does not call a number safe or dangerous. A number with no information or no label is not known to be safe, and a caller can fake the number that you see.',
-      },
-      {
         heading: 'Public warnings',
         body: 'Moderators enter these from notices by the Consumer Affairs Agency, the police, the Ministry of Internal Affairs and Communications and others. Not every notice is listed. The agency’s own page has the exact wording.',
       },
@@ -20,7 +16,7 @@ export const articles = {
       },
       {
         heading: 'Regions and countries',
-        body: 'Regions are adapted from the number assignments and area code list of the Ministry of Internal Affairs and Communications (CC BY). Country names are from Unicode CLDR. Both say where a number was assigned, not where the caller is.',
+        body: 'Regions are adapted from the number assignments and area code list of the Ministry of Internal Affairs and Communications (CC BY). Country names are from Unicode CLDR. Both say where a number was assigned, not where the caller is. Where an area code crosses a border, you see the prefecture that a directory gives, or else all of them.',
       },
       {
         heading: 'Call-screen labels',

@@ -1,6 +1,7 @@
 import type { ja } from '../ja';
 import { articles } from './articles';
 import { common } from './common';
+import { dataSources } from './dataSources';
 import { detail } from './detail';
 import { guidance } from './guidance';
 import { history } from './history';
@@ -16,6 +17,7 @@ import { settings } from './settings';
 export const en: typeof ja = {
   articles,
   common,
+  dataSources,
   detail,
   guidance,
   history,

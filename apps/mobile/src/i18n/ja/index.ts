@@ -1,5 +1,6 @@
 import { articles } from './articles';
 import { common } from './common';
+import { dataSources } from './dataSources';
 import { detail } from './detail';
 import { guidance } from './guidance';
 import { history } from './history';
@@ -15,6 +16,7 @@ import { settings } from './settings';
 export const ja = {
   articles,
   common,
+  dataSources,
   detail,
   guidance,
   history,
