@@ -1,12 +1,6 @@
-import { foldText } from '@donata/domain';
+import { foldText, spansOf, type TextSpan } from '@donata/domain';
+import { escapeRegExp } from 'es-toolkit';
 import { z } from 'zod';
-import { BUILT_IN_BLOCKLIST } from './builtInBlocklist';
-
-interface Blocklist {
-  words: string[];
-  /** Phrases inside which a listed word is harmless. */
-  allowed: string[];
-}
 
 /** A list as typed in the console. A lone string counts as one entry, and other types as none. */
 const typedListSchema = z
@@ -19,15 +13,18 @@ const typedListSchema = z
       .filter((entry) => entry !== ''),
   );
 
-const additionsSchema = z.object({ words: typedListSchema, allowed: typedListSchema });
+const blocklistSchema = z.object({
+  /** Words that hold a body wherever they stand, even in a quotation. */
+  words: typedListSchema,
+  /** Phrases that never hold one, whichever rule finds something in them. */
+  allowed: typedListSchema,
+});
 
-/** The built-in list, extended by the fields of `moderation/blocklist`. */
-export function withAdditions(fields: object | undefined): Blocklist {
-  const { words, allowed } = additionsSchema.parse(fields ?? {});
-  return {
-    words: [...BUILT_IN_BLOCKLIST.words, ...words],
-    allowed: [...BUILT_IN_BLOCKLIST.allowed, ...allowed],
-  };
+export type Blocklist = z.infer<typeof blocklistSchema>;
+
+/** Reads the fields of `moderation/blocklist`, which need not exist. */
+export function readBlocklist(fields: object | undefined): Blocklist {
+  return blocklistSchema.parse(fields ?? {});
 }
 
 /**
@@ -40,14 +37,12 @@ const SCRIPTS = [
 ];
 
 /** Slipped between Japanese characters to get past a filter, as in 「死 ね」. */
-const PADDING = '[ .*_/・]?';
-
-function literal(text: string): string {
-  return text.replace(/[\\^$.*+?()[\]{}|/]/g, '\\$&');
-}
+const PADDING = String.raw`[\s.*_/・]{0,3}`;
 
 function patternOf(word: string): RegExp {
-  const characters = Array.from(word, literal);
+  const characters = Array.from(word.replace(/\s+/g, ' '), (character) =>
+    character === ' ' ? String.raw`\s+` : escapeRegExp(character),
+  );
   const first = SCRIPTS.find(({ letter }) => letter.test(word.slice(0, 1)));
   const last = SCRIPTS.find(({ letter }) => letter.test(word.slice(-1)));
   const start = first ? `(?<!${first.letter.source})` : '';
@@ -58,15 +53,7 @@ function patternOf(word: string): RegExp {
   );
 }
 
-/** The first listed word that a body uses, as the body writes it, or null. */
-export function findBlockedWord(body: string, { words, allowed }: Blocklist): string | null {
-  const text = allowed.reduce(
-    (rest, phrase) => rest.replace(patternOf(phrase), '、'),
-    foldText(body).replace(/\s+/g, ' '),
-  );
-  for (const word of words) {
-    const match = patternOf(word).exec(text);
-    if (match) return match[0];
-  }
-  return null;
+/** Where folded text has any of the moderators' entries. */
+export function findEntries(text: string, entries: string[]): TextSpan[] {
+  return entries.flatMap((entry) => spansOf(patternOf(entry), text));
 }

@@ -1,5 +1,8 @@
+import { foldText } from '@donata/domain';
 import { expect, it } from 'vitest';
-import { findStreetAddress } from './streetAddress';
+import { findStreetAddresses } from './streetAddress';
+
+const find = (body: string) => findStreetAddresses(foldText(body));
 
 it.each([
   '東京都港区見本町4丁目2-8に住んでいる',
@@ -28,7 +31,7 @@ it.each([
   '中京区見本通御池上る上架空寺前町488',
   '4-2-8 Mihon, Minato-ku',
   'He lives at 123 Sample Street',
-])('finds the address in %s', (body) => expect(findStreetAddress(body)).not.toBeNull());
+])('finds the address in %s', (body) => expect(find(body)).not.toEqual([]));
 
 it.each([
   '東京都港区の会社と名乗った',
@@ -61,4 +64,4 @@ it.each([
   '最終着信1-7-2027',
   '電話10-12-14時',
   'Called 2-3 times from Osaka City',
-])('finds none in %s', (body) => expect(findStreetAddress(body)).toBeNull());
+])('finds none in %s', (body) => expect(find(body)).toEqual([]));

@@ -1,0 +1,46 @@
+import { isA, type Word } from '../language/analyser';
+import { vocabulary } from '../language/vocabulary';
+
+const KATAKANA_TO_HIRAGANA = 'あ'.charCodeAt(0) - 'ア'.charCodeAt(0);
+
+/** Hiragana for katakana, lower case for capitals and ○ for any mask. Every index stays as it is. */
+export function plainLetters(text: string): string {
+  return text
+    .replace(/[ァ-ヶ]/g, (kana) => String.fromCharCode(kana.charCodeAt(0) + KATAKANA_TO_HIRAGANA))
+    .replace(/[A-Z]/g, (capital) => capital.toLowerCase())
+    .replace(/[〇◯●]/g, '○');
+}
+
+/** Rough words that people write in any script (馬鹿, 莫迦, バカ) and run together (クソババア). */
+const SLANG = vocabulary(`
+  ばか あほ あほう くず かす くそ ごみ はげ ぼけ でぶ ぶす ぶた まぬけ ぶさいく きちがい きもい
+  やろう やろ おやじ がき ばばあ ばばぁ じじい じじぃ おっさん おばさん やつ ども おまえ こいつ
+  まじ しね ころす ちんこ ちんぽ まんこ うんこ`);
+
+const LONGEST_SLANG_FIRST = SLANG.toSorted((a, b) => b.length - a.length).join('|');
+const SLANG_OR_PARTICLE = new RegExp(
+  `(?:${LONGEST_SLANG_FIRST}|(?<=.)(?:だろ|[かがぞだはめやよ]))[ーっ]*`,
+  'g',
+);
+
+/** The analyser leaves unknown kana in one piece. This divides a piece that is nothing but slang. */
+export function divideSlang(word: Word): Word[] {
+  if (!isA(word, 'unknown')) return [word];
+  const parts = Array.from(plainLetters(word.text).matchAll(SLANG_OR_PARTICLE), (part) => {
+    const text = word.text.slice(part.index, part.index + part[0].length);
+    const start = word.start + part.index;
+    return { ...word, start, end: start + text.length, text, baseForm: text };
+  });
+  return parts.map(({ text }) => text).join('') === word.text ? parts : [word];
+}
+
+/** A word in plain letters. Slang goes by its reading, whichever kanji it has. */
+export function spellingOf(word: Word): string {
+  const reading = plainLetters(word.reading);
+  return isA(word, 'noun', 'prefix') && SLANG.includes(reading) ? reading : plainLetters(word.text);
+}
+
+/** ばーーか is ばーか, and しねぇーっ is しね. */
+export function unstretched(spelling: string): string {
+  return spelling.replace(/[ー〜~]+/g, 'ー').replace(/[ーぁぃぅぇぉっ]{1,8}$/, '');
+}
