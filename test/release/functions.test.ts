@@ -20,6 +20,16 @@ test('the deployable functions hold nothing from dev/', async () => {
   expect(code.match(/^\/\/ .*\bdev\/.*$|sandbox/gim)).toBeNull();
 });
 
+const LOAD_ANALYSER = `
+  import { createRequire } from 'node:module';
+  const { cache } = createRequire(import.meta.url);
+  const isLoaded = () => Object.keys(cache).some((file) => file.includes('lindera'));
+  await import('./index.js');
+  const atStartUp = isLoaded();
+  const { TokenizerBuilder } = await import('lindera-wasm-nodejs-ipadic');
+  new TokenizerBuilder();
+  console.log(JSON.stringify({ atStartUp, onDemand: isLoaded() }));`;
+
 test('the folder installs and loads outside the checkout', { timeout: 240_000 }, async () => {
   const inFolder = execa({ cwd: folder });
   await inFolder('npm', [
@@ -35,4 +45,7 @@ test('the folder installs and loads outside the checkout', { timeout: 240_000 },
     "console.log(Object.keys(await import('./index.js')).join())",
   ]);
   expect(stdout.split(',')).toEqual(Object.keys(source).sort());
+
+  const analyser = await inFolder('node', ['--input-type=module', '--eval', LOAD_ANALYSER]);
+  expect(JSON.parse(analyser.stdout)).toEqual({ atStartUp: false, onDemand: true });
 });

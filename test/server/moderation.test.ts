@@ -33,7 +33,8 @@ async function post(body: string, db = isolatedDb()) {
 
 describe.concurrent('a body', () => {
   it.each([
-    ['担当者はバカ', 'blocklist', 'バカ'],
+    ['担当者はﾊﾞｶ', 'insult', 'ﾊﾞｶ'],
+    ['持ち主は山田太郎です', 'full_name', '山田太郎'],
     ['自宅は見本台4丁目2番8号', 'address', '4丁目2番'],
   ])('such as %s is held, uncounted, in the queue', async (body, reason, match) => {
     const { db, reportId, held, queued } = await post(body);
