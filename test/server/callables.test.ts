@@ -1,12 +1,17 @@
+import { randomUUID } from 'node:crypto';
 import { emulatorHost, PROJECT_ID } from '@donata/dev/emulators/addresses';
 import {
   authorshipSchema,
   deleteAccountCall,
+  editReportCall,
   flagReportCall,
   FUNCTIONS_REGION,
   MAX_LIST_SIZE,
+  readLimitsCall,
+  readOwnReportsCall,
   REPORT_AUTHORS,
   submitReportCall,
+  takeOverLimitsCall,
   verifyPurchaseCall,
   withdrawReportCall,
 } from '@donata/domain';
@@ -54,7 +59,28 @@ const CALLABLES = [
     fitting: { reportId: 'a', reason: 'spam' },
     spoilers: [{ reason: 'dull' }, ...BAD_IDS.map((reportId) => ({ reportId }))],
   },
-  { name: deleteAccountCall.name, fitting: {}, spoilers: [] },
+  {
+    name: editReportCall.name,
+    fitting: { reportId: 'a', revision: 1, draft: submission(number).draft },
+    spoilers: [
+      { reportId: 'a/b' },
+      { revision: -1 },
+      { revision: 1.5 },
+      { draft: submission(number, { body: 'example.com' }).draft },
+    ],
+  },
+  {
+    name: readOwnReportsCall.name,
+    fitting: {},
+    spoilers: [{ number: '03' }, { after: { createdAt: 1, id: 'a/b' } }],
+  },
+  { name: readLimitsCall.name, fitting: {}, spoilers: [] },
+  { name: deleteAccountCall.name, fitting: {}, spoilers: [{ handoverKey: 'short' }] },
+  {
+    name: takeOverLimitsCall.name,
+    fitting: { handoverKey: randomUUID() },
+    spoilers: [{ handoverKey: 'short' }],
+  },
   {
     name: verifyPurchaseCall.name,
     fitting: { proof: 'a' },
@@ -91,7 +117,7 @@ describe.each(CALLABLES)('$name', ({ name, fitting, spoilers }) => {
   });
 });
 
-it('takes a report from posting, through a flag and a withdrawal, to a deleted account', async () => {
+it('takes a report from posting, through an edit, a flag and a ban, to a deleted account', async () => {
   const [author, reader] = await Promise.all([newInstall(), newInstall()]);
   const call = async (caller, callable, data) =>
     callable.response.parse(await caller.call(callable.name, data));
@@ -121,6 +147,19 @@ it('takes a report from posting, through a flag and a withdrawal, to a deleted a
     { id: reportId, authorId: author.uid, number },
   ]);
 
+  expect(own.docs[0].get('fromNewInstall')).toBe(true);
+
+  const { draft } = submission(number, { body: '勧誘でした' });
+  const edited = await call(author, editReportCall, {
+    reportId,
+    revision: report.revision + 1,
+    draft,
+  });
+  expect(await call(author, readOwnReportsCall, { number, after: undefined })).toEqual({
+    reports: [{ ...edited, body: '勧誘でした' }],
+    next: null,
+  });
+
   expect(await call(reader, flagReportCall, { reportId, reason: 'untrue' })).toEqual({
     alreadyFlagged: false,
   });
@@ -130,10 +169,16 @@ it('takes a report from posting, through a flag and a withdrawal, to a deleted a
   await call(author, withdrawReportCall, { reportId });
   expect(await reportCount()).toBe(1);
 
-  await call(reader, deleteAccountCall, {});
+  const handover = { handoverKey: randomUUID() };
+  await liveDb.doc(`bans/${reader.uid}`).set({});
+  await expect.poll(reportCount).toBe(0);
+  await call(reader, deleteAccountCall, handover);
   await call(reader, deleteAccountCall, {});
   await expect(call(reader, submitReportCall, submission(number))).rejects.toMatchObject(
     refusedFor('account_deleted'),
   );
-  expect(await reportCount()).toBe(0);
+  const next = await newInstall();
+  await call(next, takeOverLimitsCall, handover);
+  expect(await call(next, readLimitsCall, {})).toMatchObject({ isBanned: true });
+  expect((await liveDb.collection('reports').where('number', '==', number).get()).size).toBe(0);
 });

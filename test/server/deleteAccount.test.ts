@@ -2,13 +2,16 @@ import { emulatorApp } from '@donata/dev/emulators/admin';
 import { DAY_MS } from '@donata/domain';
 import { deleteAccount } from '@donata/functions/account/deleteAccount';
 import { storeCounted } from '@donata/functions/counting/writeCounted';
+import { takeOverLimits } from '@donata/functions/limits/handover';
+import { readLimits } from '@donata/functions/limits/readLimits';
 import { flagReport } from '@donata/functions/moderation/flags';
 import { applyReceipt } from '@donata/functions/plan/verifyPurchase';
 import { submitReport } from '@donata/functions/reports/submitReport';
 import { countedVotes } from '@donata/functions/votes/countedVotes';
 import { getAuth } from 'firebase-admin/auth';
-import { expect, it, vi } from 'vitest';
+import { describe, expect, it, vi } from 'vitest';
 import { isolatedDb } from '../support/database';
+import { deliver } from '../support/deliver';
 import {
   dump,
   NOW,
@@ -134,5 +137,48 @@ it.concurrent('leaves a paid plan that another install can restore', async () =>
   expect(await applyReceipt(stayer, receipt)).toMatchObject({
     active: true,
     expiresAt: receipt.expiresAt,
+  });
+});
+
+describe.concurrent("the device's next identity", () => {
+  const request = { handoverKey: 'a-key-that-the-device-made' };
+
+  it("takes over the day's limits, though every call is sent twice", async () => {
+    const { db, leaver, expectGone } = await setUp();
+    await deliver(db, `votes/${number}_${leaver.uid}`);
+    const before = await readLimits(leaver);
+    const next = { ...leaver, uid: 'next' };
+    await deleteAccount(leaver, auth, request);
+    await deleteAccount(leaver, auth, request);
+    await expectGone();
+    await takeOverLimits(next, request);
+    await takeOverLimits(next, request);
+
+    expect(before).toMatchObject({ reportsLeft: 8, votesLeft: 49 });
+    expect(await readLimits(next)).toEqual(before);
+    await expect(submitReport(next, submission(number))).rejects.toMatchObject(
+      refusedFor('number_limit_reached'),
+    );
+    await submitReport({ ...next, now: NOW + DAY_MS }, submission(number));
+    expect(Object.keys(await dump(db)).join()).not.toContain('handover');
+  });
+
+  it('takes over a ban on any later day, which neither the old token nor another key can claim', async () => {
+    const { db, leaver, stayer } = await setUp();
+    await db.doc(`bans/${leaver.uid}`).set({ note: '宣伝' });
+    await deleteAccount(leaver, auth, request);
+    expect(JSON.stringify(await dump(db))).not.toMatch(new RegExp(`退会者|${request.handoverKey}`));
+    await expect(takeOverLimits(leaver, request)).rejects.toMatchObject(
+      refusedFor('account_deleted'),
+    );
+    await takeOverLimits(stayer, { handoverKey: 'the-key-of-another-device' });
+
+    const next = { db, uid: 'next', now: NOW + 30 * DAY_MS };
+    await takeOverLimits(next, request);
+    await expect(submitReport(next, submission(number))).rejects.toMatchObject(
+      refusedFor('banned'),
+    );
+    const bans = await db.collection('bans').where('bannedAs', '==', leaver.uid).get();
+    expect(bans.docs.map((ban) => [ban.id, ban.get('note')])).toEqual([['next', '宣伝']]);
   });
 });

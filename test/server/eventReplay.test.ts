@@ -1,6 +1,5 @@
 import { HOUR_MS, PURPOSES } from '@donata/domain';
 import fc from 'fast-check';
-import type { Firestore } from 'firebase-admin/firestore';
 import { logger } from 'firebase-functions/logger';
 import { describe, expect, it, vi } from 'vitest';
 import { isolatedDb } from '../support/database';
@@ -13,6 +12,7 @@ import {
   storedVote,
   storedWarning,
 } from '../support/posts';
+import { countedOn, countsOfReport } from '../support/recount';
 
 vi.spyOn(logger, 'warn').mockReturnValue();
 
@@ -22,7 +22,6 @@ const numbers = [number, nthNumber(1)];
 describe('events that arrive twice and out of order', () => {
   const anyNumber = fc.constantFrom(...numbers);
   const anyId = fc.constantFrom('a', 'b');
-  const tokyo = (time: number) => new Date(time).toLocaleString('sv', { timeZone: 'Asia/Tokyo' });
 
   // Each write comes with the counts that it should add, worked out without the server's code.
   const report = fc
@@ -33,17 +32,11 @@ describe('events that arrive twice and out of order', () => {
       status: fc.constantFrom('visible', 'visible', 'hidden'),
       calledAt: fc.nat(72).map((hours) => NOW - hours * HOUR_MS),
     })
-    .map((fields) => {
-      const [day, time] = tokyo(fields.calledAt).split(' ');
-      return {
-        path: `reports/${fields.id}`,
-        fields: storedReport(fields.number, fields),
-        adds:
-          fields.status === 'visible'
-            ? ['reportCount', fields.purpose, day, String(parseInt(time))]
-            : [],
-      };
-    });
+    .map((fields) => ({
+      path: `reports/${fields.id}`,
+      fields: storedReport(fields.number, fields),
+      adds: fields.status === 'visible' ? countsOfReport(fields.purpose, fields.calledAt) : [],
+    }));
   const vote = fc.tuple(anyNumber, anyId, fc.boolean()).map(([subject, uid, answered]) => ({
     path: `votes/${subject}_${uid}`,
     fields: storedVote(subject, uid, answered),
@@ -71,24 +64,6 @@ describe('events that arrive twice and out of order', () => {
     lags: fc.tuple(fc.nat(2), fc.nat(8)),
   });
 
-  /** A record's counts as a list, with each name as many times as it is counted. */
-  async function counted(db: Firestore, subject: string) {
-    const { charts, reportCount, warningCount, answeredVotes, unansweredVotes } = await readNumber(
-      db,
-      subject,
-    );
-    const { hours, days, purposes } = charts;
-    return Object.entries({
-      reportCount,
-      warningCount,
-      answeredVotes,
-      unansweredVotes,
-      ...hours,
-      ...days,
-      ...purposes,
-    }).flatMap(([name, count]) => Array(count).fill(name));
-  }
-
   it('leave counts that equal a recount', async () => {
     const property = fc.asyncProperty(
       fc.array(step, { minLength: 12, maxLength: 16 }),
@@ -105,7 +80,7 @@ describe('events that arrive twice and out of order', () => {
           const recount = standing.flatMap(({ fields, adds }) =>
             fields?.number === subject ? adds : [],
           );
-          expect((await counted(db, subject)).toSorted()).toEqual(recount.toSorted());
+          expect(await countedOn(db, subject)).toEqual(recount.toSorted());
         }
       },
     );

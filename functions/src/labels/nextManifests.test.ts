@@ -5,7 +5,11 @@ import { nextManifests } from './nextManifests';
 function published(...builds) {
   const manifests = { daily: null, weekly: null };
   return builds.map(([time, entries]) => {
-    const next = nextManifests(manifests, { entries }, Date.parse(`2027-01-${time}+09:00`));
+    const next = nextManifests(
+      manifests,
+      { entries, entryCount: entries.length },
+      Date.parse(`2027-01-${time}+09:00`),
+    );
     for (const manifest of next) manifests[manifest.tier] = manifest;
     return next.map(({ tier, version }) => `${tier} ${version}`).join(', ');
   });
@@ -31,4 +35,12 @@ it('keeps the version when nothing changed', () => {
 
 it('publishes nothing from a build that a later one overtook', () => {
   expect(published(['04T04:01', 'new'], ['04T04:00', 'old'])[1]).toBe('');
+});
+
+it('does not let an empty first build take the whole week', () => {
+  expect(published(['04T04:00', ''], ['05T04:00', 'a'], ['06T04:00', 'b'])).toEqual([
+    'daily 1, weekly 1',
+    'daily 2, weekly 2',
+    'daily 3',
+  ]);
 });

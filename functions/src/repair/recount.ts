@@ -82,7 +82,7 @@ async function syncDocuments(
   return repaired;
 }
 
-/** Adds a ledger to the totals. It takes out, and counts, the entries whose document is gone. */
+/** Adds a ledger to the totals. It repairs, and counts, the entries whose document has left. */
 async function sumLedger(
   scope: Scope,
   kind: CountedKind,
@@ -93,7 +93,8 @@ async function sumLedger(
     const orphans: DocumentSnapshot[] = [];
     for (const [entry, document] of await withTwins(scope.db, page, kind.collection)) {
       const last = lastContribution(entry);
-      if (!document.exists) orphans.push(entry);
+      const hasMoved = scope.number !== null && document.get('number') !== scope.number;
+      if (!document.exists || hasMoved) orphans.push(entry);
       else if (last)
         totals.set(last.number, addCounters(totals.get(last.number) ?? {}, last.counters));
     }
