@@ -44,6 +44,11 @@ service cloud.firestore {
       allow list: if isBounded();
     }
 
+    match /sources/{id} {
+      allow get;
+      allow list: if isBounded();
+    }
+
     match /reports/{id} {
       allow get: if resource.data.status == 'visible';
       allow list: if resource.data.status == 'visible' && isBounded();

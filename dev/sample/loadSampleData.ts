@@ -1,13 +1,14 @@
-import { DAY_MS, japanDay, voteId } from '@donata/domain';
-import { saveBusinesses } from '@donata/functions/businesses/saveBusinesses';
+import { DAY_MS, japanDay, SOURCES, voteId } from '@donata/domain';
 import { storeCounted } from '@donata/functions/counting/writeCounted';
 import { buildSnapshots } from '@donata/functions/labels/buildSnapshots';
 import { countedReports, reportDocument } from '@donata/functions/reports/countedReports';
 import { countedVotes } from '@donata/functions/votes/countedVotes';
 import { countedWarnings } from '@donata/functions/warnings/countedWarnings';
 import { Timestamp, type Firestore } from 'firebase-admin/firestore';
-import { SAMPLE_BUSINESSES, SAMPLE_NUMBERS, type SampleNumber } from './numbers';
+import { SAMPLE_BUSINESSES, SAMPLE_SOURCE } from './businesses';
+import { SAMPLE_NUMBERS, type SampleNumber } from './numbers';
 import { sampleReports } from './reports';
+import { seedBusinesses } from './seedBusinesses';
 
 /** Stores a number's documents through the server's own counting, so that no count is made up. */
 export async function loadSampleNumber(
@@ -45,6 +46,7 @@ export async function loadSampleNumber(
 export async function loadSampleData(db: Firestore): Promise<void> {
   const now = Date.now();
   for (const sample of SAMPLE_NUMBERS) await loadSampleNumber(db, sample, now);
-  await saveBusinesses(db, SAMPLE_BUSINESSES, now);
+  await db.collection(SOURCES).doc(SAMPLE_SOURCE.id).set(SAMPLE_SOURCE);
+  await seedBusinesses(db, SAMPLE_BUSINESSES, now);
   await buildSnapshots(db, now);
 }

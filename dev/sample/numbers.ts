@@ -49,50 +49,16 @@ export const SAMPLE_NUMBERS: SampleNumber[] = [
     warning: { agency: 'police', title: '警察官をかたる電話について' },
   },
   { number: '81301239000', shows: 'a business with a long name and no reports' },
+  { number: '81301240110', shows: 'a police station, with its kind and source' },
+  {
+    number: '81301241000',
+    shows: 'a clinic',
+    votes: { answered: 4, unanswered: 2 },
+  },
   { number: '819001234567', shows: 'no information' },
   {
     number: '12025550100',
     shows: 'an international number with a warning',
     warning: { agency: 'communications', title: '未納料金をかたる自動音声の国際電話について' },
-  },
-];
-
-/** No real corporate number starts with 0. */
-export const SAMPLE_BUSINESSES = [
-  {
-    id: '0000000000001',
-    name: 'サンプル商事株式会社',
-    nameKana: 'サンプルショウジ',
-    prefecture: '東京都' as const,
-    numbers: [
-      { number: '81301234567', headOffice: true },
-      { number: '81301234568', name: 'サンプル商事 お客さま窓口' },
-      { number: '81601230001', name: 'サンプル商事 大阪支店' },
-    ],
-  },
-  {
-    id: '0000000000002',
-    name: '見本電力株式会社',
-    nameKana: 'ミホンデンリョク',
-    prefecture: '大阪府' as const,
-    numbers: [{ number: '81601234567' }],
-  },
-  {
-    id: '0000000000003',
-    name: 'Sample Trading',
-    prefecture: '東京都' as const,
-    numbers: [{ number: '81301230004' }],
-  },
-  {
-    id: '0000000000004',
-    name: '社会福祉法人サンプル福祉会',
-    nameKana: 'サンプルフクシカイ',
-    prefecture: '東京都' as const,
-    numbers: [
-      {
-        number: '81301239000',
-        name: '社会福祉法人サンプル福祉会 地域密着型特別養護老人ホーム 見本の里 第二デイサービスセンター',
-      },
-    ],
   },
 ];

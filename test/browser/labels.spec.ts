@@ -1,5 +1,5 @@
 import { DAY_MS, submitReportCall } from '@donata/domain';
-import { saveBusinesses } from '@donata/functions/businesses/saveBusinesses';
+import { seedBusinesses } from '@donata/dev/sample/seedBusinesses';
 import { buildSnapshots } from '@donata/functions/labels/buildSnapshots';
 import { liveDb } from '../support/database';
 import { newInstall } from '../support/install';
@@ -45,7 +45,7 @@ for (const [locale, label, otherLanguage, otherLabel] of [
 
     test('check 12: four reports put a label on the call screen', async ({ app, phone }) => {
       const { number } = phone;
-      await saveBusinesses(
+      await seedBusinesses(
         liveDb,
         [{ id: `b${number}`, name: '見本工務店', numbers: [{ number }] }],
         Date.now(),

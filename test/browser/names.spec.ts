@@ -1,4 +1,4 @@
-import { saveBusinesses } from '@donata/functions/businesses/saveBusinesses';
+import { seedBusinesses } from '@donata/dev/sample/seedBusinesses';
 import { execa } from 'execa';
 import { nthNumber } from '../support/posts';
 import { hasPublicData, publicFile } from '../support/publicData';
@@ -35,7 +35,7 @@ test('further pages load as the results scroll', async ({ app, page }) => {
     name: `見本運送 第${index + 10}営業所`,
     numbers: [{ number: nthNumber(index) }],
   }));
-  await saveBusinesses(await ownDatabase(page), branches, Date.now());
+  await seedBusinesses(await ownDatabase(page), branches, Date.now());
   await app.open();
   await app.search('見本運送', 'name');
   await app.scrollTo(app.row('第59営業所'), 4);

@@ -26,6 +26,7 @@ const ACCESS = {
   [`numbers/${number}`]: { get: EVERYONE },
   'warnings/one': { get: EVERYONE, list: EVERYONE },
   'businesses/one': { get: EVERYONE, list: EVERYONE },
+  'sources/one': { get: EVERYONE, list: EVERYONE },
   'reports/one': { get: EVERYONE, list: EVERYONE },
   'labelSnapshots/weekly': { get: EVERYONE },
   'labelSnapshots/figures': { get: EVERYONE },
@@ -36,6 +37,12 @@ const ACCESS = {
   [`countedVotes/${number}_owner`]: { get: OWNER },
   'reportAuthors/one': { get: OWNER, list: OWNER },
   'entitlements/owner': { get: OWNER },
+  [`listings/${number}`]: {},
+  [`numberCorrections/${number}`]: {},
+  'businessCorrections/one': {},
+  'registry/one': {},
+  'warningSources/one': {},
+  'importedWarnings/one': {},
   'countedWarnings/one': {},
   'purchases/one': {},
   'limits/owner_2027-01-07': {},
@@ -93,21 +100,24 @@ it.each([
   expect(await whoMay((db) => setDoc(doc(db, path), fields, { merge: true }))).toEqual(NOBODY);
 });
 
-describe.each(['warnings', 'businesses', 'reports', 'reportAuthors'])('a list of %s', (name) => {
-  it('must be bounded', async () => {
-    expect(await list(name, visible, own)).toEqual(NOBODY);
-    expect(await list(name, visible, own, limit(MAX_LIST_SIZE + 1))).toEqual(NOBODY);
-    expect(await whoMay((db) => getCount(query(collection(db, name), visible, own)))).toEqual(
-      NOBODY,
-    );
-  });
+describe.each(['warnings', 'sources', 'businesses', 'reports', 'reportAuthors'])(
+  'a list of %s',
+  (name) => {
+    it('must be bounded', async () => {
+      expect(await list(name, visible, own)).toEqual(NOBODY);
+      expect(await list(name, visible, own, limit(MAX_LIST_SIZE + 1))).toEqual(NOBODY);
+      expect(await whoMay((db) => getCount(query(collection(db, name), visible, own)))).toEqual(
+        NOBODY,
+      );
+    });
 
-  it('cannot be had as a collection group', async () => {
-    expect(
-      await whoMay((db) => getDocs(query(collectionGroup(db, name), visible, own, limit(1)))),
-    ).toEqual(NOBODY);
-  });
-});
+    it('cannot be had as a collection group', async () => {
+      expect(
+        await whoMay((db) => getDocs(query(collectionGroup(db, name), visible, own, limit(1)))),
+      ).toEqual(NOBODY);
+    });
+  },
+);
 
 describe('a report that is not visible', () => {
   it.each([{ status: 'hidden' }, { status: 'Visible' }, {}])(

@@ -13,17 +13,26 @@ export function tempFile(content: string | Uint8Array, name = 'file.csv') {
   return path.join(folder, name);
 }
 
-/** Runs an import, dry unless a database is given, and collects all that it says. */
-export async function importFile(importer, file: string, db = null) {
-  const said = { records: [], skipped: [], notes: [], kept: [], progress: 0 };
-  await runImport(importer, file, db, {
+/** An import's output that collects all that it says, and refuses its questions unless `yes`. */
+export function collectOutput({ yes = false } = {}) {
+  const said = { records: [], skipped: [], notes: [], totals: {}, progress: 0 };
+  const output = {
     accept: (record) => said.records.push(record),
     skip: ({ line }, { cause }) => said.skipped.push(`${line}: ${cause}`),
     note: ({ line }, { cause }) => said.notes.push(`${line}: ${cause}`),
-    keep: (kept) => said.kept.push(kept),
+    tally: (what, count) => count > 0 && (said.totals[what] = (said.totals[what] ?? 0) + count),
+    confirm: (concern) => (yes ? Promise.resolve() : Promise.reject(new Error(concern))),
     flush: () => Promise.resolve(),
+    begin: () => (said.progress = 0),
     progress: (share) => (said.progress = share),
-  });
+  };
+  return { said, output };
+}
+
+/** Dry-runs an import, and returns all that it said. */
+export async function importFile(importer, file: string) {
+  const { said, output } = collectOutput();
+  await runImport(importer, [file], output);
   return said;
 }
 

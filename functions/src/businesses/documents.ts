@@ -1,26 +1,40 @@
 import { isDeepStrictEqual } from 'node:util';
-import type { DocumentData, DocumentSnapshot, Transaction } from 'firebase-admin/firestore';
+import { uniq } from 'es-toolkit';
+import type {
+  DocumentData,
+  DocumentSnapshot,
+  Firestore,
+  Transaction,
+} from 'firebase-admin/firestore';
 
-/** A stored record that an import left as it was, by its document's id. */
-export interface Kept {
-  id: string;
-  reason: 'locked' | 'locked_number' | 'registered_owner';
+export interface Session {
+  db: Firestore;
+  transaction: Transaction;
 }
 
-/** Whether a moderator has put a document out of the imports' reach. Any true-ish value will do. */
-export function isLocked(snapshot: DocumentSnapshot): boolean {
-  return Boolean(snapshot.get('locked'));
+/** Reads documents in one round, and gives the way to each by its id. */
+export async function readAll(
+  { db, transaction }: Session,
+  collection: string,
+  ids: readonly string[],
+): Promise<(id: string) => DocumentSnapshot> {
+  const references = uniq(ids).map((id) => db.collection(collection).doc(id));
+  const snapshots = references.length > 0 ? await transaction.getAll(...references) : [];
+  const byId = new Map(snapshots.map((snapshot) => [snapshot.id, snapshot]));
+  return (id) => {
+    const snapshot = byId.get(id);
+    if (!snapshot) throw new Error(`A document of ${collection} was used without being read.`);
+    return snapshot;
+  };
 }
 
-/** Replaces the given fields and no others, unless they already hold these values. */
+/** Makes a document hold exactly these fields, or deletes it for null. An equal one is not written. */
 export function writeIfChanged(
   transaction: Transaction,
   snapshot: DocumentSnapshot,
-  fields: DocumentData,
-  alongWith: DocumentData = {},
+  fields: DocumentData | null,
 ): void {
-  const data = snapshot.data();
-  if (isDeepStrictEqual(data, { ...data, ...fields })) return;
-  const written = { ...fields, ...alongWith };
-  transaction.set(snapshot.ref, written, { mergeFields: Object.keys(written) });
+  if (isDeepStrictEqual(snapshot.data() ?? null, fields)) return;
+  if (fields) transaction.set(snapshot.ref, fields);
+  else transaction.delete(snapshot.ref);
 }

@@ -1,22 +1,12 @@
-import { BUSINESSES, NUMBERS } from '@donata/domain';
-import { onDocumentWritten } from 'firebase-functions/firestore';
-import { database } from '../runtime/database';
-import { followBusinessWrite, followNumberWrite } from './consoleEdits';
+import { onWritten } from '../counting/onWritten';
+import { BUSINESS_CORRECTIONS, NUMBER_CORRECTIONS } from './corrections';
+import { followBusinessCorrection, followNumberCorrection } from './followCorrections';
 
-/** Hands on both sides of a write, by which most writes are dismissed with no read. */
-function follow(
-  collection: string,
-  handle: typeof followNumberWrite,
-): ReturnType<typeof onDocumentWritten<string>> {
-  return onDocumentWritten<string>(
-    { document: `${collection}/{id}`, retry: true },
-    async ({ data }) => {
-      if (!data) return;
-      const write = { id: data.after.id, before: data.before.data(), after: data.after.data() };
-      await handle(database(), write, Date.now());
-    },
-  );
-}
+// Only corrections have triggers. Whatever an import writes has none, so it calls no function.
 
-export const onBusinessWritten = follow(BUSINESSES, followBusinessWrite);
-export const onNumberWritten = follow(NUMBERS, followNumberWrite);
+export const onNumberCorrected = onWritten(NUMBER_CORRECTIONS, followNumberCorrection);
+
+/** A chain's numbers take minutes, so it gets the longest time that a trigger may have. */
+export const onBusinessCorrected = onWritten(BUSINESS_CORRECTIONS, followBusinessCorrection, {
+  timeoutSeconds: 540,
+});

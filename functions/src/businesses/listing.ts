@@ -1,69 +1,72 @@
-import {
-  businessSchema,
-  corporateNumberOf,
-  indexTerms,
-  SEARCH_TERMS_FIELD,
-  type Site,
-} from '@donata/domain';
-import type { DocumentData } from 'firebase-admin/firestore';
-import { z } from 'zod';
-import { digest } from './digest';
-import type { NumberedLink } from './links';
+import type { Named, PlaceKind, Prefecture, SourceCredit } from '@donata/domain';
 
-/** Bounds a business's document, which every search that finds it downloads. */
-export const MAX_LISTED_SITES = 300;
+export const LISTINGS = 'listings';
+export const REGISTRY = 'registry';
 
-/** What moderators and imports say of a business. The rest of its document is derived. */
-export const factsSchema = businessSchema
-  .pick({ name: true, nameKana: true, prefecture: true })
-  .extend({ fromRegistry: z.boolean().catch(false) });
+/** The source id of the listings that release 1.0.0 imported, which kept no credit. */
+export const UNCREDITED = 'uncredited';
 
-export type Facts = z.infer<typeof factsSchema>;
-
-/** Whether a business's document exists but has no name. */
-export function isMistyped(data?: DocumentData): boolean {
-  return data !== undefined && !factsSchema.safeParse(data).success;
+export interface Organisation extends Named {
+  /** Its corporate number, or a surrogate that is never shown. */
+  id: string;
+  /** False where no operating body is known, and a site's name stands in for one. */
+  isLegalName: boolean;
+  prefecture: Prefecture | null;
 }
 
-function listingDigest(id: string, data: DocumentData): string {
-  return digest(id, data.name, data.nameKana, data.numberCount, data.primaryNumber);
+export interface Site extends Named {
+  kind: PlaceKind | null;
 }
 
-/** Whether a business's document is as the server left it, so that nothing has to catch up. */
-export function isListingCurrent(id: string, data: DocumentData = {}): boolean {
-  return data.digest === listingDigest(id, data);
+/** Whose a number is, according to one source. */
+export interface Listing {
+  number: string;
+  business: Organisation;
+  /** Null for a number that carries its business's name, whatever that becomes. */
+  site: Named | null;
+  kind: PlaceKind | null;
+  prefecture: Prefecture | null;
+  headOffice: boolean;
+  /** Further sites on the same number. They are searchable, but no label shows them. */
+  otherSites: readonly Site[];
 }
 
-/** Every number that a business's document counts, or null if it cannot name them all. */
-export function listedNumbers(id: string, data?: DocumentData): string[] | null {
-  if (!data) return [];
-  const business = businessSchema.safeParse({ ...data, id }).data;
-  const numbers = new Set(business?.sites.map(({ number }) => number));
-  return isListingCurrent(id, data) && numbers.size === business?.numberCount ? [...numbers] : null;
+export interface CreditedListing extends Listing {
+  source: SourceCredit | null;
 }
 
-/** The primary number is the head office's, else the lowest. */
-function primaryFirst(a: NumberedLink, b: NumberedLink): number {
-  return Number(b.headOffice) - Number(a.headOffice) || Number(a.number) - Number(b.number);
+/** `listings/{number}`, which only `rebuildNumbers` writes. */
+export interface ListingRecord {
+  /** What each source says, the one that spoke last first. */
+  said: CreditedListing[];
+  /** The sources and businesses in `said`, to find the record by. */
+  sourceIds: string[];
+  businessIds: string[];
+  /** What was last published for the number, so that the next rebuild knows what to take back. */
+  shown: CreditedListing | null;
+  primaryOrder: number | null;
+  entryIds: string[];
 }
 
-/** The fields that store a business with the given numbers. With none, it is not searchable. */
-export function listingFields(id: string, facts: Facts, links: NumberedLink[]): DocumentData {
-  const sites = links
-    .toSorted(primaryFirst)
-    .flatMap(({ number, name, nameKana, otherNames }): Site[] => [
-      { number, name: name ?? facts.name, nameKana },
-      ...otherNames.map((other) => ({ number, ...other })),
-    ])
-    .slice(0, MAX_LISTED_SITES);
-  const terms = sites.length > 0 ? indexTerms({ ...facts, sites }) : [];
-  const fields = {
-    ...facts,
-    corporateNumber: corporateNumberOf(id),
-    numberCount: links.length,
-    primaryNumber: sites[0]?.number ?? null,
-    sites,
-    [SEARCH_TERMS_FIELD]: Object.fromEntries(terms.map((term) => [term, true])),
-  };
-  return { ...fields, digest: listingDigest(id, fields) };
+/** `registry/{corporate number}`: what the corporate number registry last said. */
+export type RegistryRecord = { updatedOn: string } & (
+  | (Named & { prefecture: Prefecture | null })
+  | { ended: 'deleted' | 'closed' | 'excluded from search' }
+);
+
+export function sourceIdOf({ source }: CreditedListing): string {
+  return source?.id ?? UNCREDITED;
+}
+
+/** The name that a listing's number carries. */
+export function mainSite({ site, business, kind }: Listing): Site {
+  const { name, nameKana } = site ?? business;
+  return { name, nameKana, kind };
+}
+
+const ABOVE_EVERY_NUMBER = 1e15;
+
+/** Least for a business's primary number: the head office's, else the lowest. */
+export function primaryOrder({ number, headOffice }: Listing): number {
+  return Number(number) + (headOffice ? 0 : ABOVE_EVERY_NUMBER);
 }

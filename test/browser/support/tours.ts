@@ -1,6 +1,6 @@
 // Walks through every screen and state. A tour calls `stop` with a name wherever there is one.
 import { loadSampleNumber } from '@donata/dev/sample/loadSampleData';
-import { saveBusinesses } from '@donata/functions/businesses/saveBusinesses';
+import { seedBusinesses } from '@donata/dev/sample/seedBusinesses';
 import { expect } from '@playwright/test';
 import { gettingHelp } from './helpTour';
 import { breakEndpoint, holdEndpoint } from './network';
@@ -137,7 +137,7 @@ async function posting({ app, stop, phone }) {
     { number, reports: every, votes: { answered: 9, unanswered: 20 } },
     Date.now(),
   );
-  await saveBusinesses(db, [{ id: 'long', name, numbers: [{ number }] }], Date.now());
+  await seedBusinesses(db, [{ id: 'long', name, numbers: [{ number }] }], Date.now());
   const record = db.doc(`numbers/${number}`);
   await record.set(inflate((await record.get()).data()));
   await app.openNumber(number);

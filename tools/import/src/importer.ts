@@ -1,4 +1,3 @@
-import type { Kept } from '@donata/functions/businesses/documents';
 import type { Firestore } from 'firebase-admin/firestore';
 
 /** Where a row starts. `part` names its sheet or file, if a workbook or archive has several. */
@@ -23,12 +22,29 @@ export interface Log {
   note: (place: Place, problem: Problem) => void;
 }
 
-/** One kind of file. An item is whatever has to be saved as a whole. */
+/** All that an import tells or asks the moderator. */
+export interface Output extends Log {
+  /** Starts the progress bar again for the next part of the work. */
+  begin: (task: string) => void;
+  accept: (record: object) => void;
+  /** Adds to a line of the summary. */
+  tally: (what: string, count: number) => void;
+  /** Resolves if the moderator agrees to go on, and rejects if not. */
+  confirm: (concern: string) => Promise<void>;
+  /** Resolves once whoever reads the output has caught up. */
+  flush: () => Promise<void>;
+}
+
+/** One kind of file. */
 export interface Importer<Item> {
   /** Yields the items as they become known, any number at a time. */
-  read: (file: string, log: Log) => AsyncIterable<Item[]>;
+  read: (files: string[], log: Log) => AsyncIterable<Item[]>;
   /** The records that an item adds or updates, as `--json` prints them. */
   records: (item: Item) => object[];
-  /** Saving the same items again changes nothing. */
-  save: (db: Firestore, items: Item[], now: number) => Promise<Kept[]>;
+}
+
+/** Where an import saves, and whom it tells. */
+export interface Target {
+  db: Firestore;
+  output: Output;
 }

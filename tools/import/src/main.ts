@@ -1,28 +1,65 @@
+// `npm run data:import`: one file at a time, and removing a source.
 import path from 'node:path';
+import { sourceSchema, webUrlSchema } from '@donata/domain';
 import { Command, Option } from 'commander';
-import { chooseDestination, describeDestination } from './destination';
+import {
+  connect,
+  fail,
+  openTarget,
+  parsedBy,
+  resolveArgument,
+  sayDone,
+  withImportOptions,
+  withProjectOption,
+  type ImportOptions,
+} from './commands/commandLine';
+import { importDirectory, importRegistry, importWarnings, type Job } from './commands/imports';
 import { DIRECTORY_LAYOUT } from './directory/layout';
-import { directoryImporter } from './directory/directoryImporter';
+import type { Edition } from './directory/saveDirectory';
 import { columnFlag, type Layout, type NamedColumns } from './files/columns';
-import type { Importer } from './importer';
-import { ImportError, messageOf } from './importError';
-import { registryImporter } from './registry/registryImporter';
-import { runImport } from './runImport';
-import { openTerminal } from './terminal';
+import { dateOfFile, statedDateSchema } from './sources/editions';
+import { sourceIdSchema } from './sources/sourceFolder';
+import { onTerminal } from './terminal';
 import { WARNINGS_LAYOUT } from './warnings/layout';
+import type { WholeFileFacts } from './warnings/warningRows';
+
+interface EditionOptions extends ImportOptions {
+  source?: string;
+  asOf?: string;
+}
+
+const sourceId = parsedBy(sourceIdSchema, 'Give a short name with no slash, such as police.');
+const statedDate = parsedBy(statedDateSchema, 'Give a past month or day: 2026-04 or 2026-04-15.');
+const webUrl = parsedBy(webUrlSchema, 'Give an http(s) address.');
+const name = parsedBy(sourceSchema.shape.title, 'It cannot be empty.');
 
 const program = new Command('npm run data:import --')
   .description('Imports businesses and public warnings. Running one again duplicates nothing.')
   .showHelpAfterError('Add --help to see the options.');
 
-function importCommand(name: string, description: string, fileHelp: string): Command {
-  return program
-    .command(name)
-    .description(description)
-    .argument('<file>', fileHelp)
-    .option('--dry-run', 'check the file and save nothing; needs no database')
-    .option('--json', 'print each accepted record as a line of JSON')
-    .option('--project <id>', 'save to this Firebase project, not to the local emulator');
+function importCommand(kind: string, description: string, fileHelp: string): Command {
+  return withImportOptions(program.command(kind).description(description)).argument(
+    '<file>',
+    fileHelp,
+  );
+}
+
+function withEditionOptions(command: Command): Command {
+  return command
+    .option(
+      '--source <id>',
+      "the source whose rows it replaces (default: the file's name)",
+      sourceId,
+    )
+    .option('--as-of <date>', "the edition's date (default: when the file was saved)", statedDate);
+}
+
+function editionOf(file: string, { source, asOf }: EditionOptions): Pick<Edition, 'id' | 'date'> {
+  return {
+    // macOS spells が in a file's name as two characters.
+    id: source ?? sourceId(path.parse(file).name.normalize('NFC')),
+    date: asOf ?? dateOfFile(resolveArgument(file)),
+  };
 }
 
 /** Adds a flag for each of a layout's columns. The result fills as the arguments are parsed. */
@@ -43,62 +80,75 @@ function addColumnFlags<Role extends string>(
   return named;
 }
 
-async function run<Item>(command: Command, file: string, importer: Importer<Item>): Promise<void> {
-  const {
-    dryRun,
-    json = false,
-    project,
-  } = command.opts<{ dryRun?: boolean; json?: boolean; project?: string }>();
-  const destination = chooseDestination(project, process.env);
-  // The Admin SDK is slow to load, and a dry run has no use for it.
-  const db = dryRun ? null : await (await import('./database')).openDatabase(destination);
-  console.error(
-    db ? `Importing ${file} into ${describeDestination(destination)}` : `Checking ${file}`,
-  );
-
-  const terminal = openTerminal({ json });
-  try {
-    // npm runs a script in the project's root, and notes in INIT_CWD where it was called.
-    await runImport(importer, path.resolve(process.env.INIT_CWD ?? '', file), db, terminal);
-  } finally {
-    await terminal.close();
-  }
-  console.error(db ? 'Saved.' : 'Dry run: nothing was saved.');
+async function run(
+  file: string,
+  options: ImportOptions,
+  work: (job: Job) => Promise<void>,
+): Promise<void> {
+  const db = await openTarget(file, options);
+  const files = [resolveArgument(file)];
+  await onTerminal({ ...options, verbose: true }, (output) => work({ db, output, files }));
+  sayDone(options);
 }
 
-const directory = importCommand(
-  'directory',
-  'link organisations to their phone numbers',
-  'a list of names and numbers: CSV (Shift_JIS or UTF-8) or xlsx',
-);
+const directory = withEditionOptions(
+  importCommand(
+    'directory',
+    'list organisations with their phone numbers',
+    'a list of names and numbers: CSV (Shift_JIS or UTF-8) or xlsx',
+  ),
+)
+  .option('--publisher <name>', "whom each listing credits (default: the source's id)", name)
+  .option('--title <text>', "the list's title, for Settings › Data sources", name)
+  .option('--url <address>', 'where it is published', webUrl)
+  .option('--licence <name>', 'its licence', name);
 const directoryColumns = addColumnFlags(directory, DIRECTORY_LAYOUT);
-directory.action((file: string) => run(directory, file, directoryImporter(directoryColumns)));
+directory.action((file: string, options: EditionOptions & Partial<Edition>) => {
+  const { publisher, title, url, licence } = options;
+  const edition = { ...editionOf(file, options), publisher, title, url, licence, prefectures: [] };
+  return run(file, options, (job) => importDirectory(job, edition, directoryColumns));
+});
 
-const registry = importCommand(
+importCommand(
   'registry',
   'take legal names and closures from the corporate number registry',
   "the National Tax Agency's full or diff CSV (Shift_JIS or UTF-8), zipped or not",
-).option('--known-only', 'update the businesses already stored, and add none');
-registry.action((file: string, { knownOnly }: { knownOnly?: boolean }) =>
-  run(registry, file, registryImporter({ knownOnly })),
-);
+)
+  .option('--known-only', 'store the names of listed businesses only (the default)')
+  .addOption(new Option('--all', "store every corporation's name").conflicts('knownOnly'))
+  .action((file: string, options: ImportOptions & { all?: boolean }) =>
+    run(file, options, (job) => importRegistry(job, options)),
+  );
 
-const warnings = importCommand(
-  'warnings',
-  "add public agencies' warnings",
-  'CSV (Shift_JIS or UTF-8) or xlsx, laid out like tools/import/warnings-template.csv',
-);
+const warnings = withEditionOptions(
+  importCommand(
+    'warnings',
+    "list public agencies' warnings",
+    'CSV (Shift_JIS or UTF-8) or xlsx, laid out like tools/import/warnings-template.csv',
+  ),
+)
+  .option('--agency <name>', 'the agency of every row that names none')
+  .option('--title <text>', 'the title of every row that has none')
+  .option('--date <date>', 'the date of every row that has none')
+  .option('--source-url <address>', 'the link of every row that has none', webUrl);
 const warningColumns = addColumnFlags(warnings, WARNINGS_LAYOUT);
-warnings.action(async (file: string) => {
-  // Its date parsers are slow to load, and the other imports have no use for them.
-  const { warningsImporter } = await import('./warnings/warningsImporter');
-  await run(warnings, file, warningsImporter(warningColumns));
-});
+warnings.action(
+  (file: string, options: EditionOptions & WholeFileFacts & { sourceUrl?: string }) => {
+    const { agency, title, date, sourceUrl } = options;
+    const facts = { agency, title, date, source: sourceUrl };
+    const edition = editionOf(file, options);
+    return run(file, options, (job) => importWarnings(job, edition, warningColumns, facts));
+  },
+);
 
-try {
-  await program.parseAsync();
-} catch (error) {
-  const advice = error instanceof ImportError ? '' : '\nIt is safe to run the import again.';
-  console.error(`error: ${messageOf(error)}${advice}`);
-  process.exitCode = 1;
-}
+withProjectOption(program.command('remove'))
+  .description('take back every listing or warning of one source')
+  .argument('<source>', "the source's id", sourceId)
+  .action(async (id: string, options: ImportOptions) => {
+    const db = await connect(options.project, `Removing ${id} from`);
+    const { removeSource } = await import('./commands/saving');
+    await onTerminal(options, (output) => removeSource({ db, output }, id));
+    sayDone(options);
+  });
+
+await program.parseAsync().catch(fail);

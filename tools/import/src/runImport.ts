@@ -1,45 +1,44 @@
-import type { Kept } from '@donata/functions/businesses/documents';
-import type { Firestore } from 'firebase-admin/firestore';
-import type { Importer, Log } from './importer';
+import type { Importer, Output } from './importer';
 import { ImportError } from './importError';
 
-export interface Output extends Log {
-  accept: (record: object) => void;
-  keep: (kept: Kept) => void;
-  /** Resolves once whoever reads the output has caught up. */
-  flush: () => Promise<void>;
+export type Save<Item> = (items: AsyncIterable<Item[]>) => Promise<void>;
+
+interface Options<Item> {
+  /** Leaves items out of a file that is otherwise read whole. */
+  only?: (item: Item) => boolean;
+  /** Without it, the import is a dry run. */
+  save?: Save<Item> | null;
 }
 
-/** Records in a transaction. One runs at a time, as Firestore wants new load to rise slowly. */
-const BATCH_SIZE = 250;
+async function discard(items: AsyncIterable<unknown>): Promise<void> {
+  const iterator = items[Symbol.asyncIterator]();
+  while (!(await iterator.next()).done);
+}
 
-/** Streams a file into the database in batches. With no database, it is a dry run. */
-export async function runImport<Item>(
+export async function collect<Item>(runs: AsyncIterable<Item[]>): Promise<Item[]> {
+  const all: Item[][] = [];
+  for await (const run of runs) all.push(run);
+  return all.flat();
+}
+
+/** Streams files' items to whatever saves them, and tells of each one as it passes. */
+export function runImport<Item>(
   importer: Importer<Item>,
-  file: string,
-  db: Firestore | null,
+  files: string[],
   output: Output,
+  { only, save }: Options<Item> = {},
 ): Promise<void> {
-  let batch: Item[] = [];
-  let size = 0;
-
-  async function saveBatch(): Promise<void> {
-    if (db) (await importer.save(db, batch, Date.now())).forEach(output.keep);
-    batch = [];
-    size = 0;
-  }
-
-  for await (const items of importer.read(file, output)) {
-    for (const item of items) {
-      const records = importer.records(item);
-      const weight = Math.max(records.length, 1);
-      if (size > 0 && size + weight > BATCH_SIZE) await saveBatch();
-      records.forEach(output.accept);
-      batch.push(item);
-      size += weight;
+  async function* accepted(): AsyncGenerator<Item[]> {
+    let isEmpty = true;
+    output.begin('Reading');
+    for await (const read of importer.read(files, output)) {
+      isEmpty &&= read.length === 0;
+      const items = only ? read.filter(only) : read;
+      for (const item of items) importer.records(item).forEach(output.accept);
+      await output.flush();
+      yield items;
     }
-    await output.flush();
+    if (isEmpty) throw new ImportError('The file has no row that can be imported.');
   }
-  if (batch.length === 0) throw new ImportError('The file has no row that can be imported.');
-  await saveBatch();
+  return (save ?? discard)(accepted());
 }

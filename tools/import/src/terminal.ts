@@ -1,14 +1,8 @@
 import { once } from 'node:events';
-import type { Kept } from '@donata/functions/businesses/documents';
-import { MultiBar, Presets } from 'cli-progress';
-import type { Place, Problem } from './importer';
-import type { Output } from './runImport';
-
-const KEPT_BECAUSE: Record<Kept['reason'], string> = {
-  locked: 'locked by a moderator',
-  locked_number: 'one of its numbers is locked by a moderator',
-  registered_owner: 'already linked to a business with a corporate number',
-};
+import { createInterface } from 'node:readline/promises';
+import type { Output, Place, Problem } from './importer';
+import { ImportError } from './importError';
+import { progressBar, progressLines, type Progress } from './progress';
 
 const MAX_QUOTED_LENGTH = 60;
 
@@ -26,62 +20,90 @@ async function write(stream: NodeJS.WriteStream, text: string): Promise<void> {
   if (text !== '' && !stream.write(text)) await once(stream, 'drain');
 }
 
-interface Terminal extends Output {
-  /** Writes what is left, and the summary. */
-  close: () => Promise<void>;
+async function askToGoOn(concern: string): Promise<void> {
+  if (!process.stdin.isTTY) {
+    throw new ImportError(`${concern}\nNothing was changed. To go on, run it again with --yes.`);
+  }
+  const prompt = createInterface({ input: process.stdin, output: process.stderr });
+  const answer = await prompt.question(`${concern}\nGo on? [y/N] `);
+  prompt.close();
+  if (!/^y(?:es)?$/i.test(answer.normalize('NFKC').trim())) {
+    throw new ImportError('Nothing was changed.');
+  }
+}
+
+export interface TerminalOptions {
+  /** Prints each accepted record. */
+  json?: boolean;
+  /** Prints each skipped row, and not only their totals. */
+  verbose?: boolean;
+  /** Agrees to every question. */
+  yes?: boolean;
 }
 
 /**
- * Records go to standard output and all else to standard error. Lines are written as the file
- * is read and only totals are kept, so memory does not grow with the file.
+ * Runs one import on the terminal, and ends it with a summary. Records go to standard output and
+ * all else to standard error. Only totals are kept, so memory does not grow with the file.
  */
-export function openTerminal({ json }: { json: boolean }): Terminal {
-  // The bar draws on a terminal only, and not on one that records are scrolling through.
-  const bars =
-    process.stderr.isTTY && !(json && process.stdout.isTTY)
-      ? new MultiBar(
-          { format: '{bar} {percentage}% {duration_formatted}', forceRedraw: true, linewrap: null },
-          Presets.shades_classic,
-        )
-      : null;
-  const bar = bars?.create(1, 0);
-  const totals = new Map<string, number>();
+export async function onTerminal(
+  { json, verbose, yes }: TerminalOptions,
+  work: (output: Output) => Promise<void>,
+): Promise<void> {
+  // A bar is not drawn on a terminal that records are scrolling through.
+  const hasBar = process.stderr.isTTY && !(json && process.stdout.isTTY);
+  const totals = new Map([['accepted', 0]]);
   const records: string[] = [];
   const remarks: string[] = [];
-  let accepted = 0;
+  let progress: Progress | undefined;
 
-  function tell(where: string, outcome: string, { cause, value }: Problem): void {
+  function tally(what: string, count: number): void {
+    totals.set(what, (totals.get(what) ?? 0) + count);
+  }
+
+  function tell(place: Place, outcome: string, { cause, value }: Problem): void {
     const what = `${outcome}: ${cause}`;
-    totals.set(what, (totals.get(what) ?? 0) + 1);
-    remarks.push(`${where}: ${what}${value ? `: ${quote(value)}` : ''}\n`);
+    tally(what, 1);
+    if (verbose)
+      remarks.push(`${describePlace(place)}: ${what}${value ? `: ${quote(value)}` : ''}\n`);
   }
 
   async function flush(): Promise<void> {
     await write(process.stdout, records.splice(0).join(''));
-    if (bars) remarks.splice(0).forEach((line) => bars.log(line));
+    if (progress?.log) remarks.splice(0).forEach(progress.log);
     else await write(process.stderr, remarks.splice(0).join(''));
   }
 
-  return {
-    progress: (share) => bar?.update(share),
-    skip: (place, problem) => tell(describePlace(place), 'skipped', problem),
-    note: (place, problem) => tell(describePlace(place), 'note', problem),
-    keep: ({ id, reason }) => tell(id, 'left as it is', { cause: KEPT_BECAUSE[reason] }),
-    accept(record) {
-      accepted++;
-      if (json) records.push(`${JSON.stringify(record)}\n`);
-    },
-    flush,
-    async close() {
-      await flush();
-      // Stopping alone would drop the lines logged since the last redraw.
-      bars?.update();
-      bars?.stop();
-      if (accepted === 0 && totals.size === 0) return;
-      console.error('\nSummary');
-      for (const [what, count] of [['accepted', accepted] as const, ...totals]) {
-        console.error(`${count.toLocaleString('en').padStart(11)} ${what}`);
-      }
-    },
-  };
+  function endTask(): void {
+    progress?.stop();
+    progress = undefined;
+  }
+
+  try {
+    await work({
+      begin(task) {
+        endTask();
+        progress = (hasBar ? progressBar : progressLines)(task);
+      },
+      progress: (share) => progress?.update(share),
+      skip: (place, problem) => tell(place, 'skipped', problem),
+      note: (place, problem) => tell(place, 'note', problem),
+      accept(record) {
+        tally('accepted', 1);
+        if (json) records.push(`${JSON.stringify(record)}\n`);
+      },
+      tally,
+      async confirm(concern) {
+        endTask();
+        if (!yes) await askToGoOn(concern);
+      },
+      flush,
+    });
+  } finally {
+    await flush();
+    endTask();
+    const lines = [...totals]
+      .filter(([, count]) => count > 0)
+      .map(([what, count]) => `${count.toLocaleString('en').padStart(11)} ${what}`);
+    if (lines.length > 0) console.error(`${verbose ? '\nSummary\n' : ''}${lines.join('\n')}`);
+  }
 }

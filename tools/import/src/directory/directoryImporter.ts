@@ -1,46 +1,56 @@
+import path from 'node:path';
 import { corporateNumberOf } from '@donata/domain';
-import { saveBusinesses, type BusinessEntry } from '@donata/functions/businesses/saveBusinesses';
+import { mainSite, type Listing } from '@donata/functions/businesses/listing';
 import type { NamedColumns } from '../files/columns';
-import type { Importer, Log } from '../importer';
-import { readDirectoryRows, type DirectoryRow } from './directoryRow';
+import type { Importer, Log, Place } from '../importer';
+import { claimsOf, type Claim } from './claims';
+import { readDirectoryRows } from './directoryRow';
 import type { Role } from './layout';
 import { buildListings } from './listings';
-import { assignBusinessIds } from './organisations';
 
-/** How much of the progress bar goes to reading. Saving takes the rest. */
-const READING_SHARE = 0.2;
+const LISTINGS_PER_RUN = 1000;
 
-/** Any row may bear on any number, so the whole file is read before the first business is known. */
-async function* readDirectory(
-  file: string,
-  named: NamedColumns<Role>,
-  log: Log,
-): AsyncGenerator<BusinessEntry[]> {
-  const rows: DirectoryRow[] = [];
-  const progress = (share: number): void => log.progress(share * READING_SHARE);
-  for await (const row of readDirectoryRows(file, named, { ...log, progress })) rows.push(row);
-
-  const businesses = buildListings(assignBusinessIds(rows), log);
-  for (const [index, business] of businesses.entries()) {
-    yield [business];
-    log.progress(READING_SHARE + ((1 - READING_SHARE) * (index + 1)) / businesses.length);
+async function readClaims(files: string[], named: NamedColumns<Role>, log: Log): Promise<Claim[]> {
+  const claims: Claim[] = [];
+  for (const [index, file] of files.entries()) {
+    const name = path.basename(file);
+    const locate = ({ line, part }: Place): Place =>
+      files.length === 1 ? { line, part } : { line, part: part ? `${name}/${part}` : name };
+    const rows = readDirectoryRows(file, named, {
+      progress: (share) => log.progress((index + share) / files.length),
+      skip: (place, problem) => log.skip(locate(place), problem),
+      note: (place, problem) => log.note(locate(place), problem),
+    });
+    for await (const row of rows) claims.push(...claimsOf({ ...row, place: locate(row.place) }));
   }
+  return claims;
 }
 
-export function directoryImporter(named: NamedColumns<Role> = {}): Importer<BusinessEntry> {
+function recordOf(listing: Listing): object {
+  const { number, business, kind, prefecture, headOffice } = listing;
   return {
-    read: (file, log) => readDirectory(file, named, log),
-    records: ({ id, name, nameKana, prefecture, numbers }) =>
-      numbers.map((site) => ({
-        number: site.number,
-        businessName: site.name ?? name,
-        name,
-        nameKana,
-        corporateNumber: corporateNumberOf(id),
-        prefecture,
-        headOffice: site.headOffice,
-        businessId: id,
-      })),
-    save: saveBusinesses,
+    number,
+    businessName: mainSite(listing).name,
+    name: business.name,
+    nameKana: business.nameKana,
+    corporateNumber: corporateNumberOf(business.id),
+    kind,
+    prefecture,
+    headOffice,
+    businessId: business.id,
+  };
+}
+
+export function directoryImporter(named: NamedColumns<Role> = {}): Importer<Listing> {
+  return {
+    // Any row may bear on any number, so all are read before the first listing is known.
+    async *read(files, log) {
+      const run: Listing[] = [];
+      for (const listing of buildListings(await readClaims(files, named, log), log)) {
+        if (run.push(listing) === LISTINGS_PER_RUN) yield run.splice(0);
+      }
+      yield run;
+    },
+    records: (listing) => [recordOf(listing)],
   };
 }

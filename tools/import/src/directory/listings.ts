@@ -1,117 +1,138 @@
-import { corporateNumberOf, hasLegalForm, type Named } from '@donata/domain';
-import type { BusinessEntry, NumberEntry } from '@donata/functions/businesses/saveBusinesses';
-import { sortBy, uniq, uniqBy } from 'es-toolkit';
+import { corporateNumberOf, describeNumber, hasLegalForm, type Named } from '@donata/domain';
+import type { Listing, Organisation, Site } from '@donata/functions/businesses/listing';
+import { sortBy, uniqBy } from 'es-toolkit';
 import type { Log } from '../importer';
-import { ImportError } from '../importError';
-import type { ListedPhone } from './directoryRow';
-import type { OwnedRow } from './organisations';
-import { groupsOf, ranked, rankedAmong, type Group } from './ranking';
+import type { Claim } from './claims';
+import { identifyBusinesses } from './organisations';
+import { groupsOf, ranked, type Group } from './ranking';
 
-/** One row's word that a number is its own. */
-interface Claim {
-  row: OwnedRow;
-  phone: ListedPhone;
+/** Bounds a number's listing record. The busiest number in the national lists has 34 sites. */
+const MAX_SITES_PER_NUMBER = 100;
+
+const NO_SITES: readonly Site[] = [];
+
+interface OwnedClaim {
+  claim: Claim;
+  business: Organisation;
 }
 
-/** A business is saved in one transaction, which holds 10 MiB of documents and index entries. */
-const MAX_NUMBERS_PER_BUSINESS = 10_000;
-const MAX_OTHER_NAMES = 20;
-
-/** Distinct names in ranked order, each with its commonest reading. */
-function rankedNames(names: Named[]): Named[] {
-  const readingsOf = rankedAmong(
-    names,
-    ({ name }) => name,
-    ({ nameKana }) => nameKana,
-  );
-  return ranked(names.map(({ name }) => name)).map((name) => {
-    const [nameKana = null] = readingsOf({ name, nameKana: null });
-    return { name, nameKana };
+/** Distinct sites in ranked order, each with its commonest reading and kind. */
+function rankedSites(claims: Claim[], namedOf: (claim: Claim) => Named): Site[] {
+  const byName = groupsOf(claims, (claim) => namedOf(claim).name);
+  return ranked(claims.map((claim) => namedOf(claim).name)).map((name) => {
+    const same: Claim[] = byName.get(name) ?? [];
+    const [nameKana = null] = ranked(same.map((claim) => namedOf(claim).nameKana));
+    const [kind = null] = ranked(same.map((claim) => claim.kind));
+    return { name, nameKana, kind };
   });
 }
 
-/** A business with no numbers yet, under the likeliest legal name that its rows offer. */
-function describeBusiness(rows: Group<OwnedRow>): BusinessEntry {
-  const likeliest = [
-    rows.filter(({ hasLegalName }) => hasLegalName),
-    rows.filter(({ organisation }) => hasLegalForm(organisation.name)),
-  ].find((some) => some.length > 0);
-  const [named = rows[0].organisation] = rankedNames(
-    (likeliest ?? rows).map((row) => row.organisation),
+/** A business under the likeliest legal name that its rows offer. */
+function describeBusiness(id: string, claims: Group<Claim>): Organisation {
+  const isLegalName = claims.some(({ hasLegalName }) => hasLegalName);
+  const likeliest = claims.filter((it) => (isLegalName ? it.hasLegalName : it.isIncorporated));
+  const [{ name, nameKana } = claims[0].organisation] = rankedSites(
+    likeliest.length > 0 ? likeliest : claims,
+    ({ organisation }) => organisation,
   );
-  const [prefecture = null] = ranked(rows.map((row) => row.prefecture));
-  return { id: rows[0].businessId, ...named, prefecture, numbers: [] };
+  const [prefecture = null] = ranked(
+    claims.map((it) => (it.headOffice || it.headOfficeNumber === null ? it.prefecture : null)),
+  );
+  return { id, name, nameKana, isLegalName, prefecture };
+}
+
+function withBusinesses(claims: readonly Claim[]): OwnedClaim[] {
+  const owned: OwnedClaim[] = [];
+  for (const [id, own] of groupsOf(claims, identifyBusinesses(claims))) {
+    const business = describeBusiness(id, own);
+    for (const claim of own) owned.push({ claim, business });
+  }
+  return owned;
 }
 
 /** Who gets a number: its head office, else a registered body, else whoever lists it most. */
-function chooseOwner(claims: Group<Claim>, nameOf: (id: string) => string): string {
-  const [strongest = claims] = sortBy(
-    groupsOf(claims, ({ row }) => row.businessId),
+function chooseOwner(rivals: Group<OwnedClaim>): Organisation {
+  const [strongest = rivals] = sortBy(
+    [...groupsOf(rivals, ({ business }) => business.id).values()],
     [
-      (own) => (own.some(({ phone }) => phone.headOffice) ? 0 : 1),
-      ([{ row }]) => (corporateNumberOf(row.businessId) === null ? 1 : 0),
+      (own) => (own.some(({ claim }) => claim.headOffice) ? 0 : 1),
+      ([{ business }]) => (corporateNumberOf(business.id) === null ? 1 : 0),
       (own) => -own.length,
       // Of a facility and its annexes, the shortest name is usually the one that covers them all.
-      ([{ row }]) => nameOf(row.businessId).length,
-      ([{ row }]) => row.businessId,
+      ([{ business }]) => business.name.length,
+      ([{ business }]) => business.id,
     ],
   );
-  return strongest[0].row.businessId;
+  return strongest[0].business;
 }
 
 /** A bare site name stays searchable on a number that it lost. Another company's would mislead. */
-function admitClaims(owner: BusinessEntry, claims: Claim[], log: Log): Claim[] {
-  const isAdmitted = ({ businessId, hasLegalName }: OwnedRow): boolean =>
-    businessId === owner.id || (!hasLegalName && corporateNumberOf(businessId) === null);
+function admitClaims(owner: Organisation, rivals: OwnedClaim[], log: Log): Claim[] {
+  const isAdmitted = ({ claim, business }: OwnedClaim): boolean =>
+    business === owner || (!claim.hasLegalName && corporateNumberOf(business.id) === null);
 
-  const lost = claims.filter(({ row }) => row.businessId !== owner.id);
-  for (const { row, phone } of uniqBy(lost, (claim) => claim.row)) {
-    const value = `${phone.display} ${owner.name}`;
-    if (isAdmitted(row)) log.note(row.place, { cause: 'the number shows another name', value });
-    else log.skip(row.place, { cause: 'the number goes to another business', value });
+  const lost = rivals.filter(({ business }) => business !== owner);
+  for (const rival of uniqBy(lost, ({ claim }) => [claim.part, claim.line].join())) {
+    const { claim } = rival;
+    const value = `${describeNumber(claim.number).display} ${owner.name}`;
+    if (isAdmitted(rival)) log.note(claim, { cause: 'the number shows another name', value });
+    else log.skip(claim, { cause: 'the number goes to another business', value });
   }
-  return claims.filter(({ row }) => isAdmitted(row));
+  return rivals.filter(isAdmitted).map(({ claim }) => claim);
 }
 
-/** A number carries its one site's name. A head office's, or one that sites share, the legal name. */
-function describeLink(owner: BusinessEntry, number: string, claims: Claim[]): NumberEntry {
-  const own = claims.filter(({ row }) => row.businessId === owner.id);
-  const sitesOf = (some: Claim[]): Named[] =>
-    rankedNames(some.filter(({ phone }) => !phone.headOffice).map(({ row }) => row.site));
+/** The site that names a number: its only one, or one whose name all the others contain. */
+function namingSite(owner: Organisation, sites: Site[]): Site | undefined {
+  const [shortest] = sortBy(sites, [({ name }) => name.length]);
+  if (shortest && sites.every(({ name }) => name.includes(shortest.name))) return shortest;
+  return owner.isLegalName || hasLegalForm(owner.name) ? undefined : sites[0];
+}
 
-  const headOffice = own.some(({ phone }) => phone.headOffice);
+/** In a row with no head office number, a headquarters or a site that bears the legal name is one. */
+function standsForHeadOffice(claim: Claim): boolean {
+  const { headOfficeNumber, kind, hasLegalName, site, organisation } = claim;
+  const bearsLegalName = hasLegalName && site.name === organisation.name;
+  return headOfficeNumber === null && (bearsLegalName || kind === 'police_headquarters');
+}
+
+/** A number carries its site's name. A head office's, or one that sister sites share, the legal name. */
+function describeListing(rivals: Group<OwnedClaim>, log: Log): Listing {
+  const business = chooseOwner(rivals);
+  const sitesOf = (claims: Claim[]): Site[] =>
+    rankedSites(
+      claims.filter(({ headOffice }) => !headOffice),
+      ({ site }) => site,
+    );
+  const own = rivals.filter((rival) => rival.business === business).map(({ claim }) => claim);
   const ownSites = sitesOf(own);
-  const [site] =
-    !headOffice && ownSites.length === 1 ? ownSites.filter(({ name }) => name !== owner.name) : [];
-  const otherNames = sitesOf(claims)
-    .filter(({ name }) => name !== owner.name && name !== site?.name)
-    .slice(0, MAX_OTHER_NAMES);
-  return { number, ...site, otherNames, headOffice };
+  const isHeadOffice = own.some(({ headOffice }) => headOffice);
+  const site = isHeadOffice ? undefined : namingSite(business, ownSites);
+  const [kind = null] = ranked((site ? [site] : ownSites).map((each) => each.kind));
+  const [prefecture = null] = ranked(own.map((claim) => claim.prefecture));
+
+  const [{ claim }] = rivals;
+  const others = sitesOf(admitClaims(business, rivals, log)).filter(
+    ({ name }) => name !== business.name && name !== site?.name,
+  );
+  for (const { name } of others.splice(MAX_SITES_PER_NUMBER)) {
+    log.skip(claim, { cause: `over ${MAX_SITES_PER_NUMBER} sites share the number`, value: name });
+  }
+  return {
+    number: claim.number,
+    business,
+    site: site && site.name !== business.name ? { name: site.name, nameKana: site.nameKana } : null,
+    kind,
+    prefecture,
+    headOffice: isHeadOffice || own.some(standsForHeadOffice),
+    otherSites: others.length > 0 ? others : NO_SITES,
+  };
 }
 
 /** Gives each number one owner and one name. The result is the same for any order of rows. */
-export function buildListings(rows: OwnedRow[], log: Log): BusinessEntry[] {
-  const described = groupsOf(rows, ({ businessId }) => businessId).map(describeBusiness);
-  const businesses = new Map(described.map((business) => [business.id, business]));
-  const claims = rows.flatMap((row) => row.phones.map((phone) => ({ row, phone })));
-  const byNumber = groupsOf(claims, ({ phone }) => phone.number);
-
-  function business(id: string): BusinessEntry {
-    const found = businesses.get(id);
-    if (!found) throw new Error(`No row describes ${id}.`);
-    return found;
+export function* buildListings(claims: readonly Claim[], log: Log): Generator<Listing> {
+  const byNumber = groupsOf(withBusinesses(claims), ({ claim }) => claim.number);
+  for (const number of [...byNumber.keys()].sort()) {
+    const rivals = byNumber.get(number);
+    if (rivals) yield describeListing(rivals, log);
   }
-
-  const owners = sortBy(byNumber, [([{ phone }]) => phone.number]).map((rivals) => {
-    const { number } = rivals[0].phone;
-    const owner = business(chooseOwner(rivals, (id) => business(id).name));
-    owner.numbers.push(describeLink(owner, number, admitClaims(owner, rivals, log)));
-    if (owner.numbers.length > MAX_NUMBERS_PER_BUSINESS) {
-      throw new ImportError(
-        `${owner.name} has over ${MAX_NUMBERS_PER_BUSINESS} numbers, the most that a business can hold.`,
-      );
-    }
-    return owner;
-  });
-  return uniq(owners);
 }

@@ -1,16 +1,19 @@
 import { isPrefecture } from '@donata/domain';
-import { applyRegistry, type RegistryChange } from '@donata/functions/businesses/applyRegistry';
+import type { RegistryRecord } from '@donata/functions/businesses/listing';
 import { readCorporateNumber } from '../cells/corporateNumber';
 import { textProblem, tidy } from '../cells/text';
 import { readRows } from '../files/readRows';
 import type { Importer, Log, Problem } from '../importer';
 import { ImportError } from '../importError';
 
+export type RegistryChange = RegistryRecord & { corporateNumber: string };
+
 /** The National Tax Agency's files have 30 columns and no header. These count from 1. */
 const COLUMN_COUNT = 30;
 const COLUMNS = {
   corporateNumber: 2,
   process: 3,
+  updatedOn: 5,
   name: 7,
   prefecture: 10,
   closedOn: 19,
@@ -38,12 +41,19 @@ function codeIn(cells: string[], column: number): number {
   return parseInt(textIn(cells, column).normalize('NFKC'));
 }
 
+/** `YYYY-MM-DD`, also from a spreadsheet's 2026/6/15. Empty, and so older than any, if there is none. */
+function dayIn(cells: string[], column: number): string {
+  const [, year, month, day] = /^(\d{4})\D(\d\d?)\D(\d\d?)$/.exec(textIn(cells, column)) ?? [];
+  return year && month && day ? `${year}-${month.padStart(2, '0')}-${day.padStart(2, '0')}` : '';
+}
+
 function readChange(cells: string[]): RegistryChange | Problem {
   const corporateNumber = readCorporateNumber(textIn(cells, COLUMNS.corporateNumber));
   if (typeof corporateNumber !== 'string') return corporateNumber;
+  const updatedOn = dayIn(cells, COLUMNS.updatedOn);
   // A deletion leaves every later column empty.
   if (codeIn(cells, COLUMNS.process) === PROCESS_DELETE) {
-    return { corporateNumber, ended: 'deleted' };
+    return { corporateNumber, updatedOn, ended: 'deleted' };
   }
 
   const isLatest = codeIn(cells, COLUMNS.isLatest);
@@ -52,8 +62,9 @@ function readChange(cells: string[]): RegistryChange | Problem {
     return { cause: `not the registry's ${COLUMN_COUNT} columns` };
   }
   if (!isLatest) return SUPERSEDED;
-  if (textIn(cells, COLUMNS.closedOn) !== '') return { corporateNumber, ended: 'closed' };
-  if (isExcluded) return { corporateNumber, ended: 'excluded from search' };
+  const isClosed = textIn(cells, COLUMNS.closedOn) !== '';
+  if (isClosed) return { corporateNumber, updatedOn, ended: 'closed' };
+  if (isExcluded) return { corporateNumber, updatedOn, ended: 'excluded from search' };
 
   const name = tidy(textIn(cells, COLUMNS.name));
   const reading = tidy(textIn(cells, COLUMNS.reading));
@@ -62,6 +73,7 @@ function readChange(cells: string[]): RegistryChange | Problem {
   return (
     textProblem(name, reading) ?? {
       corporateNumber,
+      updatedOn,
       name,
       nameKana: reading === '' ? null : reading,
       prefecture: isPrefecture(prefecture) ? prefecture : null,
@@ -87,10 +99,11 @@ async function* readRegistry(file: string, log: Log): AsyncGenerator<RegistryCha
   if (!isRegistry) throw new ImportError(NOT_THE_REGISTRY);
 }
 
-export function registryImporter(options?: { knownOnly?: boolean }): Importer<RegistryChange> {
+export function registryImporter(): Importer<RegistryChange> {
   return {
-    read: readRegistry,
+    async *read(files, log) {
+      for (const file of files) yield* readRegistry(file, log);
+    },
     records: (change) => ('ended' in change ? [] : [change]),
-    save: (db, changes, now) => applyRegistry(db, changes, now, options),
   };
 }

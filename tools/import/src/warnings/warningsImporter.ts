@@ -3,7 +3,6 @@ import { v5 as uuidFromName } from 'uuid';
 import type { NamedColumns } from '../files/columns';
 import type { Importer, Log } from '../importer';
 import type { Role } from './layout';
-import { saveWarnings } from './saveWarnings';
 import { readWarningRows, type Notice, type WarningRow, type WholeFileFacts } from './warningRows';
 
 async function* readWarnings(rows: AsyncIterable<WarningRow>, log: Log): AsyncGenerator<Warning[]> {
@@ -33,8 +32,11 @@ export function warningsImporter(
   facts: WholeFileFacts = {},
 ): Importer<Warning> {
   return {
-    read: (file, log) => readWarnings(readWarningRows(file, { columns, ...facts }, log), log),
+    async *read(files, log) {
+      for (const file of files) {
+        yield* readWarnings(readWarningRows(file, { columns, ...facts }, log), log);
+      }
+    },
     records: (warning) => [warning],
-    save: saveWarnings,
   };
 }

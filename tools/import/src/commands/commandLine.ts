@@ -1,0 +1,61 @@
+import path from 'node:path';
+import { InvalidArgumentError, type Command } from 'commander';
+import type { Firestore } from 'firebase-admin/firestore';
+import type { z } from 'zod';
+import { chooseDestination, describeDestination } from '../destination';
+import { ImportError, messageOf } from '../importError';
+import type { TerminalOptions } from '../terminal';
+
+export interface ImportOptions extends TerminalOptions {
+  dryRun?: boolean;
+  project?: string;
+}
+
+export function withProjectOption(command: Command): Command {
+  return command.option('--project <id>', 'use this Firebase project, not the local emulator');
+}
+
+export function withImportOptions(command: Command): Command {
+  return withProjectOption(command)
+    .option('--dry-run', 'check the files and save nothing; needs no database')
+    .option('--json', 'print each accepted record as a line of JSON')
+    .option('--yes', "go on without asking if an edition drops much of its source's rows");
+}
+
+/** An argument parser that refuses whatever the schema does, with the given advice. */
+export function parsedBy<Value>(schema: z.ZodType<Value>, advice: string): (text: string) => Value {
+  return (text) => {
+    const parsed = schema.safeParse(text);
+    if (!parsed.success) throw new InvalidArgumentError(advice);
+    return parsed.data;
+  };
+}
+
+/** npm runs a script in the project's root, and notes in INIT_CWD where it was called. */
+export function resolveArgument(file: string): string {
+  return path.resolve(process.env.INIT_CWD ?? '', file);
+}
+
+export async function connect(project: string | undefined, doing: string): Promise<Firestore> {
+  const destination = chooseDestination(project, process.env);
+  const db = await (await import('./saving')).openDatabase(destination);
+  console.error(`${doing} ${describeDestination(destination)}`);
+  return db;
+}
+
+/** The database to import into, or null for a dry run. */
+export async function openTarget(what: string, options: ImportOptions): Promise<Firestore | null> {
+  if (!options.dryRun) return connect(options.project, `Importing ${what} into`);
+  console.error(`Checking ${what}`);
+  return null;
+}
+
+export function sayDone({ dryRun }: ImportOptions): void {
+  console.error(dryRun ? 'Dry run: nothing was saved.' : 'Done.');
+}
+
+export function fail(error: unknown): void {
+  const advice = error instanceof ImportError ? '' : '\nIt is safe to run the command again.';
+  console.error(`error: ${messageOf(error)}${advice}`);
+  process.exitCode = 1;
+}

@@ -1,0 +1,73 @@
+import { isDeepStrictEqual } from 'node:util';
+import { findNumbers, VALUES_PER_QUERY } from '@donata/functions/businesses/findNumbers';
+import { REGISTRY, type RegistryRecord } from '@donata/functions/businesses/listing';
+import { rebuildNumbers } from '@donata/functions/businesses/rebuildNumbers';
+import { chunk, uniq } from 'es-toolkit';
+import { FieldPath, type Firestore } from 'firebase-admin/firestore';
+import type { Target } from '../importer';
+import type { RegistryChange } from './registryImporter';
+
+const CHANGES_PER_COMMIT = 10 * VALUES_PER_QUERY;
+
+/** A query is billed for what it finds, while reading by id is billed for each of 5.8 million. */
+async function readRecords(db: Firestore, ids: string[]): Promise<Map<string, RegistryRecord>> {
+  const found = await Promise.all(
+    chunk(ids, VALUES_PER_QUERY).map((some) =>
+      db.collection(REGISTRY).where(FieldPath.documentId(), 'in', some).get(),
+    ),
+  );
+  const snapshots = found.flatMap(({ docs }) => docs);
+  return new Map(snapshots.map((snapshot) => [snapshot.id, snapshot.data() as RegistryRecord]));
+}
+
+/** An older row changes nothing, and only a later one undoes a closure. */
+function supersedes(record: RegistryRecord, stored: RegistryRecord): boolean {
+  if (isDeepStrictEqual(record, stored)) return false;
+  return 'ended' in stored
+    ? record.updatedOn > stored.updatedOn
+    : record.updatedOn >= stored.updatedOn;
+}
+
+async function saveChanges(target: Target, changes: RegistryChange[], all: boolean): Promise<void> {
+  const { db, output } = target;
+  const ids = uniq(changes.map(({ corporateNumber }) => corporateNumber));
+  const [mentions, records] = await Promise.all([findNumbers(db, ids), readRecords(db, ids)]);
+  const listed = new Set(mentions.flatMap(({ businessIds }) => businessIds));
+
+  const written = new Map<string, RegistryRecord>();
+  for (const { corporateNumber: id, ...record } of changes) {
+    const stored = written.get(id) ?? records.get(id);
+    // Every closure is kept, so that a directory loaded later cannot list the closed business.
+    const isWanted = all || listed.has(id) || 'ended' in record;
+    if (stored ? supersedes(record, stored) : isWanted) written.set(id, record);
+    else output.tally(stored ? 'unchanged' : 'not stored, since no directory lists them', 1);
+  }
+
+  const batch = db.batch();
+  for (const [id, record] of written) batch.set(db.collection(REGISTRY).doc(id), record);
+  if (written.size > 0) await batch.commit();
+  output.tally('names and closures stored', written.size);
+  // Those with no change too, in case an earlier run was interrupted between these two steps.
+  await rebuildNumbers(
+    db,
+    mentions.map(({ number }) => number),
+    Date.now(),
+  );
+}
+
+/** Stores closures, and the names of listed businesses or, with `all`, of every corporation. */
+export async function saveRegistry(
+  target: Target,
+  runs: AsyncIterable<RegistryChange[]>,
+  { all = false } = {},
+): Promise<void> {
+  const waiting: RegistryChange[] = [];
+  for await (const run of runs) {
+    for (const change of run) {
+      if (waiting.push(change) === CHANGES_PER_COMMIT) {
+        await saveChanges(target, waiting.splice(0), all);
+      }
+    }
+  }
+  await saveChanges(target, waiting, all);
+}
