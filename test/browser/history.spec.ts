@@ -18,6 +18,17 @@ async function savedDetails(app) {
   return Object.keys(await app.storage()).filter((key) => key.includes('/detail/'));
 }
 
+/** From top to bottom. The list recycles rows, so their order in the page says nothing. */
+function listedNumbers(app) {
+  return app
+    .button(/^Delete .* from history$/)
+    .evaluateAll((buttons) =>
+      buttons
+        .sort((a, b) => a.getBoundingClientRect().y - b.getBoundingClientRect().y)
+        .map(({ ariaLabel }) => ariaLabel.split(' ')[1]),
+    );
+}
+
 test('check 9: swipe one away, then clear all', async ({ app, page, otherApp }) => {
   await visitAll(app);
   await otherApp.open('/history');
@@ -86,7 +97,7 @@ test('a double tap deletes one row, and Undo brings it back with its saved Detai
   await context.setOffline(true);
   const firstRow = await app.row(NUMBERS[2]).boundingBox();
   await app.button(`Delete ${NUMBERS[1]} from history`).dblclick();
-  await expect(app.row('-0123-')).toContainText([NUMBERS[2], NUMBERS[0]]);
+  await expect.poll(() => listedNumbers(app)).toEqual([NUMBERS[2], NUMBERS[0]]);
   await expect.poll(() => savedDetails(app)).toHaveLength(2);
 
   // The toast neither moves the rows nor covers them.
@@ -95,7 +106,7 @@ test('a double tap deletes one row, and Undo brings it back with its saved Detai
   expect(undo.y + undo.height).toBeLessThan(firstRow.y);
 
   await app.button('Undo').click();
-  await expect(app.row('-0123-')).toContainText(NUMBERS.toReversed());
+  await expect.poll(() => listedNumbers(app)).toEqual(NUMBERS.toReversed());
   await app.row(NUMBERS[1]).click();
   await expect(app.text('「必ずもうかる」と誘う投資の勧誘について').first()).toBeVisible();
 });

@@ -8,7 +8,7 @@ import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { use, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useReducedMotion } from 'react-native-reanimated';
-import { Toast } from '@/components/ui';
+import { ToastHost } from '@/components/ui';
 import type { StackRoutes } from '@/routes/types';
 import { ArticleScreen } from '@/screens/ArticleScreen';
 import { BlockingScreen } from '@/screens/BlockingScreen';
@@ -64,10 +64,7 @@ export function MainStack(): ReactNode {
       <Stack.Navigator
         screenOptions={{ headerShown: false, animation: isStill ? 'none' : 'default' }}
         layout={({ state, children }) => (
-          <>
-            <Toast isBesideBack={hasBackButton(state)} />
-            {children}
-          </>
+          <ToastHost hasBackButton={hasBackButton(state)}>{children}</ToastHost>
         )}
       >
         <Stack.Screen name="Home" component={Home} />

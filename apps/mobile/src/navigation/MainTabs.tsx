@@ -11,6 +11,7 @@ import { HistoryScreen } from '@/screens/HistoryScreen';
 import { SearchScreen } from '@/screens/SearchScreen';
 import { SettingsScreen } from '@/screens/SettingsScreen';
 import { extent, space, textSizes, useTextSize } from '@/theme';
+import { TabScene } from './TabScene';
 
 const Tabs = createBottomTabNavigator<TabRoutes>();
 
@@ -43,6 +44,7 @@ export function MainTabs(): ReactNode {
   const height = extent.tabBar + labelGrowth + useSafeAreaInsets().bottom;
   return (
     <Tabs.Navigator
+      screenLayout={({ children }) => <TabScene>{children}</TabScene>}
       screenOptions={{
         headerShown: false,
         tabBarLabelPosition: 'below-icon',

@@ -65,9 +65,7 @@ export function Cases({ cases }: { cases: readonly { title: string; body: string
       <RowGroup>
         {cases.map(({ title, body }) => (
           <StillRow key={title}>
-            <Heading level={3} color="action">
-              {title}
-            </Heading>
+            <Heading level={3}>{title}</Heading>
             <AppText>{body}</AppText>
           </StillRow>
         ))}

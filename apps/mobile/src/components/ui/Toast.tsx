@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
-import { Pressable, StyleSheet, View } from 'react-native';
+import { Pressable, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useAnnouncement } from '@/hooks/useAnnouncement';
-import { dismissToast, useToast, type ToastMessage } from '@/stores/toast';
+import { dismissToast, runToastAction, useToast, type ToastMessage } from '@/stores/toast';
 import { corner, extent, space, themedStyles } from '@/theme';
 import { Appear } from './Appear';
 import { AppText } from './AppText';
@@ -10,90 +10,101 @@ import { Icon } from './Icon';
 import { layout, useIsCramped } from './layout';
 import { Tappable } from './Tappable';
 
-function ToastCard({ text, isError, action }: ToastMessage): ReactNode {
+function Toast({ text, isError, action }: ToastMessage): ReactNode {
   const styles = useStyles();
   const isCramped = useIsCramped();
+  const ink = isError ? 'onDanger' : 'onAction';
+  useAnnouncement(text);
   return (
-    <Appear style={[styles.card, !isCramped && layout.row]}>
-      <Pressable
-        accessible={false}
-        tabIndex={-1}
-        onPress={dismissToast}
-        style={[layout.row, styles.message]}
-      >
-        {!isCramped && (
-          <Icon name={isError ? 'alert-circle-outline' : 'check-circle-outline'} color="page" />
-        )}
-        <AppText size={isCramped ? 'small' : 'body'} color="page">
-          {text}
-        </AppText>
-      </Pressable>
-      {action && (
-        <Tappable
-          onPress={() => {
-            dismissToast();
-            action.onPress();
-          }}
-          style={[layout.center, styles.action]}
+    <Appear style={styles.band}>
+      <View style={[styles.card, isError && styles.errorCard, !isCramped && layout.row]}>
+        <Pressable
+          accessible={false}
+          tabIndex={-1}
+          onPress={dismissToast}
+          style={[layout.row, styles.message]}
         >
-          <AppText size="small" strong color="action">
-            {action.label}
+          {!isCramped && (
+            <Icon name={isError ? 'alert-circle-outline' : 'check-circle-outline'} color={ink} />
+          )}
+          <AppText size={isCramped ? 'small' : 'body'} color={ink}>
+            {text}
           </AppText>
-        </Tappable>
-      )}
+        </Pressable>
+        {action && (
+          <Tappable onPress={runToastAction} style={[layout.center, styles.action]}>
+            <AppText size="small" strong>
+              {action.label}
+            </AppText>
+          </Tappable>
+        )}
+      </View>
     </Appear>
   );
 }
 
+interface ToastHostProps {
+  /** The screen in front has a Back button, which a toast leaves within reach. */
+  hasBackButton: boolean;
+  children: ReactNode;
+}
+
 /**
- * Goes above the screens. A toast lies over the header's title, and one too tall for that pushes
- * the screen down, so it never covers the content that it is about. A tap dismisses it.
+ * Wraps the screens. A toast lies over the header's title, and one too tall for that pushes the
+ * screen down, so it never covers the content that it is about. A tap dismisses it.
  */
-export function Toast({ isBesideBack }: { isBesideBack: boolean }): ReactNode {
+export function ToastHost({ hasBackButton, children }: ToastHostProps): ReactNode {
+  const styles = useStyles();
   const toast = useToast();
   const { top } = useSafeAreaInsets();
   const isCramped = useIsCramped();
-  useAnnouncement(toast?.text ?? null);
   return (
-    <View
-      role="status"
-      style={[
-        layout.column,
-        place.overHeader,
-        isBesideBack && !isCramped && place.besideBack,
-        toast && { paddingTop: top, marginBottom: -(top + extent.header) },
-      ]}
-    >
-      {toast && <ToastCard key={toast.text} {...toast} />}
+    <View style={styles.host}>
+      <View
+        role="status"
+        style={[
+          layout.column,
+          styles.overHeader,
+          hasBackButton && !isCramped && styles.besideBack,
+          toast && { paddingTop: top, marginBottom: -(top + extent.header) },
+        ]}
+      >
+        {toast && <Toast key={toast.text} {...toast} />}
+      </View>
+      {children}
     </View>
   );
 }
 
-const place = StyleSheet.create({
-  overHeader: { zIndex: 1, paddingHorizontal: space.snug, pointerEvents: 'box-none' },
-  besideBack: { paddingLeft: space.gutter + extent.control + space.tight },
-});
-
 const useStyles = themedStyles((palette) => ({
-  card: {
-    minHeight: extent.header - space.snug,
-    marginTop: space.tight,
-    marginBottom: space.hair,
-    padding: space.tight,
-    gap: space.hair,
-    borderRadius: corner.panel,
-    backgroundColor: palette.text,
+  host: { flex: 1, backgroundColor: palette.page },
+  overHeader: { zIndex: 1, pointerEvents: 'box-none' },
+  besideBack: { paddingLeft: space.gutter + extent.control + space.tight },
+  band: {
+    minHeight: extent.header,
+    justifyContent: 'center',
+    paddingTop: space.tight,
+    paddingBottom: space.hair,
+    backgroundColor: palette.page,
   },
+  card: {
+    minHeight: extent.largeControl,
+    paddingHorizontal: space.tight,
+    paddingVertical: space.hair,
+    borderRadius: corner.panel,
+    backgroundColor: palette.action,
+  },
+  errorCard: { backgroundColor: palette.danger },
   message: {
     flexGrow: 1,
     flexShrink: 1,
     alignSelf: 'stretch',
     gap: space.tight,
-    paddingHorizontal: space.hair,
+    padding: space.hair,
   },
   action: {
     paddingHorizontal: space.snug,
     borderRadius: corner.button,
-    backgroundColor: palette.actionTint,
+    backgroundColor: palette.panel,
   },
 }));

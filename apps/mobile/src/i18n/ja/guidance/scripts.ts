@@ -2,7 +2,7 @@ export const scripts = {
   unpaidFees: {
     title: '未納料金の請求',
     summary: '「今日中に払わないと裁判に」',
-    headline: '覚えのない請求は、払わないでください',
+    headline: '覚えのない請求は、\n払わないでください',
     lead: '電話会社や有料サイトを名乗る手口です。一度払うと、請求が続きます。',
     phrases: [
       '1年分の利用料金が未納です',
@@ -18,7 +18,7 @@ export const scripts = {
   refund: {
     title: '還付金の案内',
     summary: '「ATMで手続きできます」',
-    headline: 'ATMの操作で、お金は戻りません',
+    headline: 'ATMの操作で、\nお金は戻りません',
     lead: '役所や年金事務所を名乗り、受け取りの手続きに見せかけて振り込ませる手口です。',
     phrases: [
       '医療費の払い戻しがあります。封筒は届きましたか',
@@ -34,7 +34,7 @@ export const scripts = {
   fakePolice: {
     title: '警察を名乗る電話',
     summary: '「あなたの口座が犯罪に」',
-    headline: '警察が送金を求めることはありません',
+    headline: '警察が送金を求める\nことはありません',
     lead: 'メッセージアプリで取り調べをしたり、逮捕状や警察手帳を見せたりすることもありません。',
     phrases: [
       'あなたの口座が、犯罪に使われています',
@@ -50,7 +50,7 @@ export const scripts = {
   inspection: {
     title: '点検の勧誘',
     summary: '「給湯器を無料で点検します」',
-    headline: 'その場で約束や契約をしないでください',
+    headline: 'その場で約束や契約を\nしないでください',
     lead: '給湯器、分電盤、屋根などの点検を口実に訪問し、高額な工事を迫る手口です。',
     phrases: [
       'この地域を、無料で点検しています',
@@ -66,7 +66,7 @@ export const scripts = {
   recordedVoice: {
     title: '自動音声の電話',
     summary: '「2時間後に電話が止まります」',
-    headline: '番号を押さずに、切ってください',
+    headline: '番号を押さずに、\n切ってください',
     lead: '総務省やNTTが、電話を止めることを自動音声で知らせることはありません。',
     phrases: ['この電話は、2時間後に使えなくなります', 'オペレーターと話す方は、1を押してください'],
     steps: [
@@ -78,7 +78,7 @@ export const scripts = {
   relative: {
     title: '家族を名乗る電話',
     summary: '「携帯の番号が変わった」',
-    headline: '元の番号にかけて、本人に確かめてください',
+    headline: '元の番号にかけて、\n本人に確かめてください',
     lead: '子や孫になりすまし、急にお金が必要になったと頼む手口です。声だけでは見分けられません。',
     phrases: [
       '携帯をなくして、番号が変わったんだ',
