@@ -89,13 +89,13 @@ describe.concurrent('a number', () => {
     expect(await queued(`${number}_new_installs`)).toBeUndefined();
   });
 
-  it('whose outdated label a new install brings back is queued', async () => {
+  it('whose outdated label one report brings back is queued', async () => {
     const { db, number, post, queued } = postingDatabase();
     const { now: then } = onDay(-4 * 365);
     const old = [0, 1, 2].map(() => storedReport(number, { calledAt: then, createdAt: then }));
     await storeCounted(db, countedReports, old, then);
-    await post({}, newInstall('new'));
-    expect(await queued(`${number}_new_installs`)).toBeDefined();
+    await post();
+    expect(await queued(`${number}_revived`)).toBeDefined();
   });
 
   it.each([

@@ -19,6 +19,7 @@ const labelFieldsSchema = numberRecordSchema.pick({
 });
 
 const PAGE_SIZE = 5000;
+const AGE_CHECKS_AT_ONCE = 50;
 
 /** Only a slip in the console goes past this, and it could overflow into an entry's flags. */
 const MAX_REPORT_COUNT = 2 ** 32;
@@ -40,6 +41,7 @@ async function readEntries(reader: Transaction, query: Query, now: number): Prom
     const current = await filterAsync(
       docs,
       async (record) => !(await hasOnlyOutdatedEvidence(record, now)),
+      { concurrency: AGE_CHECKS_AT_ONCE },
     );
     const valid = current.flatMap((record) => entryOf(record.id, record.data()) ?? []);
     if (valid.length < current.length) {

@@ -4,7 +4,7 @@ import { QUEUE } from './queue';
 
 /** Why a moderator should look at a whole number, with what they need to judge it. */
 type Concern =
-  | { reason: 'new_installs' }
+  | { reason: 'new_installs' | 'revived' }
   | { reason: 'business_changed'; formerName: string | null; newName: string };
 
 /**

@@ -2,7 +2,7 @@ import { domesticNumberSchema, numberRecordSchema, NUMBERS } from '@donata/domai
 import type { Firestore } from 'firebase-admin/firestore';
 import { dropExpiredDays } from '../counting/dayBuckets';
 import { forgetReport } from '../moderation/flags';
-import { queueIfLiftedByNewInstalls } from './newInstalls';
+import { queueDoubtfulLabel } from './newLabels';
 import { syncReport } from './syncReport';
 
 /** Follows up any write to a report, whether a function or a moderator made it. */
@@ -15,5 +15,5 @@ export async function settleReport(db: Firestore, id: string, now: number): Prom
   const stored = await db.collection(NUMBERS).doc(number).get();
   const record = numberRecordSchema.parse(stored.data() ?? {});
   await dropExpiredDays(stored.ref, record, now);
-  await queueIfLiftedByNewInstalls(db, number, record, now);
+  await queueDoubtfulLabel(db, number, record, now);
 }

@@ -21,7 +21,7 @@ import { authorTag } from './authorTag';
 import { countedReports, reportDocument } from './countedReports';
 import { editReport } from './editReport';
 import { holdIfLoneReporter } from './loneReporter';
-import { isNewInstall } from './newInstalls';
+import { isNewInstall } from './newLabels';
 import { asOwnReport } from './ownReports';
 import { contentOf } from './reportContent';
 import { isWithdrawn } from './withdrawals';

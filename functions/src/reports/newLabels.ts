@@ -1,0 +1,72 @@
+import {
+  DAY_MS,
+  instantSchema,
+  isLabelled,
+  labelFacts,
+  MIN_REPORTS_FOR_LABEL,
+  oldestEvidenceDay,
+  REPORT_AUTHORS,
+  startOfJapanDay,
+  type NumberRecord,
+  type Report,
+} from '@donata/domain';
+import { Timestamp, type Firestore } from 'firebase-admin/firestore';
+import { batchQueueing } from '../moderation/queuedNumbers';
+import type { Caller } from '../runtime/callable';
+import { hasCurrentWarning } from '../warnings/currentWarning';
+import { visibleReports } from './countedReports';
+
+const NEW_FOR_MS = 7 * DAY_MS;
+
+/** An install is new for its first week. */
+export function isNewInstall({ now, signedUpAt = now }: Caller): boolean {
+  return now - signedUpAt < NEW_FOR_MS;
+}
+
+/** The reports that lift a number over the threshold: its first three of the past three years. */
+async function readLiftingReports(
+  db: Firestore,
+  number: string,
+  now: number,
+): Promise<Pick<Report, 'id' | 'createdAt'>[]> {
+  const { docs } = await visibleReports(db, number)
+    .where('createdAt', '>=', Timestamp.fromMillis(startOfJapanDay(oldestEvidenceDay(now))))
+    .orderBy('createdAt')
+    .limit(MIN_REPORTS_FOR_LABEL)
+    .select('createdAt')
+    .get();
+  return docs.map((report) => ({
+    id: report.id,
+    createdAt: instantSchema.catch(0).parse(report.get('createdAt')),
+  }));
+}
+
+/**
+ * Queues a number that got its label within the past day, if one person could be behind that:
+ * through new installs, which a reinstall makes, or by bringing outdated evidence back into use.
+ */
+export async function queueDoubtfulLabel(
+  db: Firestore,
+  number: string,
+  record: NumberRecord,
+  now: number,
+): Promise<void> {
+  if (!isLabelled(labelFacts(record))) return;
+  const lifting = await readLiftingReports(db, number, now);
+  const isRevived = lifting.length < MIN_REPORTS_FOR_LABEL;
+  const authorships = await Promise.all(
+    lifting
+      .filter(({ createdAt }) => createdAt > now - DAY_MS)
+      .map(({ id }) => db.collection(REPORT_AUTHORS).doc(id).get()),
+  );
+  // Each report queues its number once, so a replayed event does not reopen a moderator's ruling.
+  const doubtful = authorships.filter(
+    (each) => !each.get('hasQueuedNumber') && (isRevived || each.get('fromNewInstall') === true),
+  );
+  // A public warning labels the number whoever reports it.
+  if (doubtful.length === 0 || (await hasCurrentWarning(db, number, now))) return;
+
+  const batch = batchQueueing(db, number, { reason: isRevived ? 'revived' : 'new_installs' }, now);
+  for (const { ref } of doubtful) batch.update(ref, { hasQueuedNumber: true });
+  await batch.commit();
+}
