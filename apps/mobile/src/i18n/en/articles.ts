@@ -20,7 +20,7 @@ export const articles = {
       },
       {
         heading: 'Call-screen labels',
-        body: 'Only numbers with 3 or more reports or a public warning are labelled. For a number in your contacts, the contact’s name is shown. Donata never records or blocks a call.',
+        body: 'Only numbers with 3 or more reports or a public warning are labelled, until all of those are over three years old. For a number in your contacts, the contact’s name is shown. Donata never records or blocks a call.',
       },
       {
         heading: 'Type and icons',
@@ -41,15 +41,15 @@ export const articles = {
       },
       {
         heading: 'How often',
-        body: 'You can post 10 reports a day, and one a day on any one number. The day turns at midnight in Japan. Held and withdrawn reports count too.',
+        body: 'You can post 10 reports a day, and one a day on any one number. The day turns at midnight in Japan. Held and withdrawn reports count too. You can also edit 20 times and vote 50 times a day.',
       },
       {
         heading: 'Published or held',
-        body: 'Reports are published anonymously for anyone to read. One with an offensive word or a street address is held until a moderator has read it.',
+        body: 'Reports are published anonymously for anyone to read. One with an offensive word, a person’s full name or a street address is held until you reword it or a moderator has read it. Your third report on a number that nobody else has reported waits for a moderator too.',
       },
       {
         heading: 'When a report breaks the rules',
-        body: 'Its menu lets you flag it and hide its author. Moderators can hide a report and stop a device from posting. You can withdraw a published report of your own at any time.',
+        body: 'Its menu lets you flag it and hide its author. Moderators can hide a report and stop a device from posting, which also hides its reports and votes. You can withdraw a report of your own at any time.',
       },
     ],
   },
@@ -82,7 +82,7 @@ export const articles = {
       },
       {
         heading: 'Deleting it',
-        body: 'Delete my data, in Settings, removes your reports, votes, flags and anonymous account and clears this device. A purchase’s record stays, without your ID, so that you can restore it. The deleted ID is listed for about a day, so that it cannot be used again. Removing the app alone does not delete your reports.',
+        body: 'Delete my data, in Settings, removes your reports, votes, flags and anonymous account and clears this device. Today’s posting limits, with the numbers that you reported today, and any posting ban carry over to this device’s next anonymous ID. For that the device keeps one random key. The limits are kept for about a day, and a ban, with the ID that it was made for, until it is lifted. A purchase’s record stays, without your ID, so that you can restore it. The deleted ID is listed for about a day, so that it cannot be used again. Removing the app alone does not delete your reports.',
       },
     ],
   },
