@@ -1,5 +1,11 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
+import {
+  NUMBERLESS,
+  REFUSED,
+  SHORT_CODES,
+  TOKYO_SPELLINGS,
+} from '../../../../test/cases/numberInput';
 import { previewOrigin, readNumberInput } from './numberInput';
 import { describeNumber } from './phoneNumber';
 
@@ -11,28 +17,7 @@ const domesticNumbers = digits(9, 10)
 const foreignNumbers = digits(7, 15).filter((number) => !/^(0|81)/.test(number));
 
 describe('readNumberInput', () => {
-  test.each([
-    '0301234567',
-    '03-0123-4567',
-    '０３－０１２３－４５６７',
-    '03ー0123ー4567',
-    '03−0123‐4567',
-    '電話：03(0123)4567',
-    '+81 3 0123 4567',
-    '+81 (0)3-0123-4567',
-    '+81 03 0123 4567',
-    'tel:+81301234567',
-    '03-0123-4567 (2)',
-    '03-0123-4567（3件） 10:32',
-    '不明 03-0123-4567 2027/1/7 9:05',
-    '03-0123-4567 内線1',
-    '03-0123-4567（内線12）',
-    '03-0123-4567※1',
-    '03-0123-4567～9',
-    '010-81-3-0123-4567',
-    '\u202a+81 3-0123-4567\u202c',
-    '\u200e03\u00a00123\u00a04567\u200f\n',
-  ])('%j is the same Tokyo number', (text) => {
+  test.each(TOKYO_SPELLINGS)('%j is the same Tokyo number', (text) => {
     expect(readNumberInput(text)).toMatchObject({
       kind: 'number',
       number: '81301234567',
@@ -74,31 +59,11 @@ describe('readNumberInput', () => {
     expect(input.callingCode?.country?.en).toBe(country);
   });
 
-  test.each([
-    ['too_few_digits', ['03-1234-56', '+81 3 0123', '03-1234-56 10:12', '03-1234-56 10件']],
-    ['too_many_digits', ['030123456789', '+81-3-0123-456789']],
-    ['too_few_digits_abroad', ['+1', '+1 202', '010-44-20']],
-    ['too_many_digits_abroad', ['+1234567890123456']],
-    ['masked', ['090-0123-XXXX', '090-****-4567', '+1 202 555 01●●', '+44 20 7946 00…']],
-    ['no_area_code', ['3123-4567', '31234567', 'TEL 23-4567']],
-    ['not_a_number', ['12', '+0123456789', '伝票番号 4123-4567-8901']],
-    ['no_number', ['ABC', '2027/01/07 14:32', '認証コード 123456', '宛先不明の荷物があります']],
-    ['no_number', ['Your account has been blocked']],
-    ['text_too_long', ['0'.repeat(1_000_000)]],
-  ])('refuses with the reason %s', (reason, texts) => {
+  test.each(REFUSED)('refuses with the reason %s', (reason, texts) => {
     for (const text of texts) expect(readNumberInput(text)).toEqual({ kind: 'invalid', reason });
   });
 
-  test.each([
-    ['110番', '110', 'police'],
-    ['１１９', '119', 'fireAndAmbulance'],
-    ['＃９１１０', '#9110', 'policeAdvice'],
-    ['7119', '#7119', 'medicalAdvice'],
-    ['♯8123', '#8123', 'speedDial'],
-    ['伝言を1件お預かりしています。再生は1416へ 01/07 14:32', '1416', 'voicemail'],
-    ['0077-7-000', '0077-7-000', 'carrierService'],
-    ['0037-6000-012345', '0037-6000-012345', 'carrierService'],
-  ])('%s is the short code %s', (text, code, service) => {
+  test.each(SHORT_CODES)('%s is the short code %s', (text, code, service) => {
     expect(readNumberInput(text)).toEqual({ kind: 'short_code', code, service });
   });
 
@@ -114,11 +79,7 @@ describe('readNumberInput', () => {
     });
   });
 
-  test.each([
-    ['withheld', ['-2', '不明', '不明な発信者 10:12', '非通知設定 (3) 昨日', 'Unknown Caller']],
-    ['withheld', ['非通知', '非通知設定', 'ﾋﾂｳﾁ', 'No Caller ID', '公衆電話', '通知不可能']],
-    ['blank', ['', '　', '\n', '\u202a\u202c']],
-  ])('reads %s input', (kind, texts) => {
+  test.each(NUMBERLESS)('reads %s input', (kind, texts) => {
     for (const text of texts) expect(readNumberInput(text)).toEqual({ kind });
   });
 
