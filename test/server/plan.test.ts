@@ -32,19 +32,39 @@ async function entitlements() {
 }
 
 test('a renewal or a refund reaches every install, and an older proof undoes neither', async () => {
-  await show('phone', bought);
+  await show('handset', bought);
   await show('tablet', renewed);
   const longer = { active: true, productId: 'monthly', expiresAt: renewed.expiresAt };
-  expect(await entitlements()).toEqual({ phone: longer, tablet: longer });
-  expect(await show('phone', bought)).toEqual(longer);
+  expect(await entitlements()).toEqual({ handset: longer, tablet: longer });
+  expect(await show('handset', bought)).toEqual(longer);
 
   await show('tablet', refunded);
-  expect(await show('phone', renewed)).toMatchObject({ active: false });
+  expect(await show('handset', renewed)).toMatchObject({ active: false });
 });
 
 test('a fourth install takes the place of the one least recently heard from', async () => {
-  for (const uid of ['a', 'b', 'c', 'a', 'd']) await show(uid, bought);
-  expect(Object.keys(await entitlements())).toEqual(['a', 'c', 'd']);
+  for (const uid of ['a', 'b', 'c', 'b', 'd']) await show(uid, bought);
+  expect(Object.keys(await entitlements())).toEqual(['a', 'b', 'd']);
+});
+
+test('reinstalls on a second device never push out the first while it is in use', async () => {
+  for (const uid of ['buyer', 'new1', 'new2', 'new3', 'new4']) await show(uid, bought);
+  await show('buyer', renewed, NOW + 40 * DAY_MS);
+  await show('new5', renewed, NOW + 50 * DAY_MS);
+  expect(Object.keys(await entitlements())).toEqual(['buyer', 'new4', 'new5']);
+  await show('new6', renewed, NOW + 90 * DAY_MS);
+  expect(Object.keys(await entitlements())).toEqual(['new4', 'new5', 'new6']);
+});
+
+test("an install that asks by itself takes a free place, and never another's", async () => {
+  const ask = (uid) => applyReceipt({ db, uid, now: NOW }, bought, { onlyIfRoom: true });
+  for (const uid of ['a', 'b', 'c', 'b']) await ask(uid);
+  await expect(ask('d')).rejects.toMatchObject(refusedFor('used_elsewhere'));
+  expect(Object.keys(await entitlements())).toEqual(['a', 'b', 'c']);
+});
+
+test("the answer goes by the server's clock", async () => {
+  expect(await show('a', bought, bought.expiresAt)).toMatchObject({ active: false });
 });
 
 test('ten installs may join one purchase in a day', async () => {
@@ -61,10 +81,10 @@ test('an old purchase neither replaces nor takes away a newer one', async () => 
     productId: 'yearly',
     expiresAt: NOW + 365 * DAY_MS,
   };
-  await show('phone', yearly);
-  expect(await show('phone', bought)).toMatchObject({ productId: 'yearly' });
+  await show('handset', yearly);
+  expect(await show('handset', bought)).toMatchObject({ productId: 'yearly' });
   for (const uid of ['a', 'b', 'c']) await show(uid, bought);
-  expect((await entitlements()).phone).toMatchObject({ productId: 'yearly' });
+  expect((await entitlements()).handset).toMatchObject({ productId: 'yearly' });
 });
 
 test('a token that outlives its account stores nothing', async () => {
@@ -88,7 +108,7 @@ test('only a verified proof opens the daily snapshot', async () => {
 
 test("with no verifier configured, even the sandbox's proof is refused", async () => {
   const request = {
-    auth: { uid: 'phone' },
+    auth: { uid: 'handset' },
     data: { proof: writeProof(bought) },
     rawRequest: { rawBody: '' },
   };

@@ -1,4 +1,4 @@
 import { serveVerifyPurchase } from './verifyPurchase';
 
-/** Pass the store's `ReceiptVerifier` here. With none, every purchase is refused. */
+/** Pass the app store's `ReceiptVerifier` here. With none, every purchase is refused. */
 export const verifyPurchase = serveVerifyPurchase(null);

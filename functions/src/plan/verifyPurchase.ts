@@ -1,6 +1,7 @@
 import {
   ENTITLEMENTS,
   entitlementSchema,
+  planState,
   verifyPurchaseCall,
   type Entitlement,
 } from '@donata/domain';
@@ -20,7 +21,11 @@ function paidUntil({ active, expiresAt }: Entitlement): number {
 }
 
 /** Records a receipt and brings every install of its purchase up to date. */
-export function applyReceipt(caller: Caller, receipt: Receipt): Promise<Entitlement> {
+export function applyReceipt(
+  caller: Caller,
+  receipt: Receipt,
+  { onlyIfRoom = false } = {},
+): Promise<Entitlement> {
   const { db, uid, now } = caller;
   const reference = purchaseRef(db, receipt.purchaseId);
   const purchaseKey = reference.id;
@@ -31,8 +36,8 @@ export function applyReceipt(caller: Caller, receipt: Receipt): Promise<Entitlem
       throw refusal(verifyPurchaseCall, 'account_deleted');
     }
     const known = purchaseSchema.safeParse((await transaction.get(reference)).data()).data;
-    const purchase = withReceipt(known, receipt, uid, now);
-    if (!purchase) throw refusal(verifyPurchaseCall, 'too_many_installs');
+    const purchase = withReceipt(known, receipt, { uid, now, onlyIfRoom });
+    if (typeof purchase === 'string') throw refusal(verifyPurchaseCall, purchase);
 
     const { active, productId, expiresAt } = purchase;
     const uids = new Set([uid, ...(known?.installs ?? [])]);
@@ -58,17 +63,17 @@ export function applyReceipt(caller: Caller, receipt: Receipt): Promise<Entitlem
         answer = entitlementSchema.parse(fromAnotherPurchase);
       }
     }
-    return answer;
+    return { ...answer, active: planState(answer, now) === 'active' };
   });
 }
 
 export function serveVerifyPurchase(
   verifier: ReceiptVerifier | null,
 ): CallableFunction<unknown, Promise<Entitlement>> {
-  return serve(verifyPurchaseCall, async (caller, { proof }) => {
+  return serve(verifyPurchaseCall, async (caller, { proof, onlyIfRoom }) => {
     if (!verifier) throw refusal(verifyPurchaseCall, 'purchases_unavailable');
     const receipt = await verifier.verify(proof);
     if (!receipt) throw refusal(verifyPurchaseCall, 'invalid_proof');
-    return applyReceipt(caller, receipt);
+    return applyReceipt(caller, receipt, { onlyIfRoom });
   });
 }

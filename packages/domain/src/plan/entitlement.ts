@@ -24,16 +24,27 @@ export function planState({ active, expiresAt }: Entitlement, now: number): Plan
 
 export type Tier = 'daily' | 'weekly';
 
-export function tierOf(plan: PlanState): Tier {
-  return plan === 'active' ? 'daily' : 'weekly';
-}
-
-/** How many installs one purchase serves at a time. A further one takes the oldest one's place. */
+/** How many installs one purchase serves at a time. */
 export const INSTALLS_PER_PURCHASE = 3;
 
+const purchaseClaimSchema = z.strictObject({
+  proof: z.string().min(1).max(60_000),
+  /** Be refused as `used_elsewhere` rather than take another install's place. */
+  onlyIfRoom: z.boolean().optional(),
+});
+
+export type PurchaseClaim = z.infer<typeof purchaseClaimSchema>;
+
+/** Its answer's `active` goes by the server's clock, whatever the device's says. */
 export const verifyPurchaseCall = defineCallable({
   name: 'verifyPurchase',
-  request: z.strictObject({ proof: z.string().min(1).max(60_000) }),
+  request: purchaseClaimSchema,
   response: entitlementSchema,
-  refusals: ['purchases_unavailable', 'invalid_proof', 'too_many_installs', 'account_deleted'],
+  refusals: [
+    'purchases_unavailable',
+    'invalid_proof',
+    'used_elsewhere',
+    'too_many_installs',
+    'account_deleted',
+  ],
 });
