@@ -84,10 +84,12 @@ export function expire(): void {
 }
 
 function entitlement(): StoreEntitlement {
-  const { receipt, isKnownOnDevice } = useAppStoreAccount.getState();
-  if (!receipt || !isKnownOnDevice) return { ...NO_ENTITLEMENT, proof: null };
+  const { receipt, isKnownOnDevice, pendingProductId } = useAppStoreAccount.getState();
+  const isPending = pendingProductId !== null;
+  if (!receipt || !isKnownOnDevice) return { ...NO_ENTITLEMENT, proof: null, isPending };
   const { productId, expiresAt } = receipt;
-  return { active: Date.now() < expiresAt, productId, expiresAt, proof: writeProof(receipt) };
+  const active = Date.now() < expiresAt;
+  return { active, productId, expiresAt, proof: writeProof(receipt), isPending, willRenew: active };
 }
 
 export const sandboxBilling: BillingService = {

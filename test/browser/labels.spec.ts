@@ -151,7 +151,10 @@ test('the banner leads to the guide, and the synced set answers offline', async 
   await expect(banner).toHaveCount(0);
 
   let reads = 0;
-  page.on('request', (request) => request.url().includes('/documents:') && reads++);
+  page.on(
+    'request',
+    (request) => /labelChunks|labelSnapshots\/weekly/.test(request.postData()) && reads++,
+  );
   await app.button('Sync now').click();
   await expect(app.text('Labels are up to date.')).toBeVisible();
   expect(reads).toBe(1);

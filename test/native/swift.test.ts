@@ -1,6 +1,6 @@
 import { chunksOfLayer, readLabelSet } from '@donata/domain';
 import { beforeAll, describe, expect, it } from 'vitest';
-import { removeLabels } from '@/services/labels/updateLabels';
+import { removeLabelFiles, unloadLabels } from '@/services/labels/updateLabels';
 import { syncedDevice } from '../support/labelSync';
 import { copyToFolder, JAPANESE } from '../support/labels';
 import { compileSwift, hasSwift, SWIFT, swiftc } from './compilers';
@@ -127,7 +127,8 @@ describe.skipIf(!hasSwift)('the iOS code', () => {
     await sync({ templates: JAPANESE });
     await expectAgreement(SECOND_DAY.length);
     expect(system.labels.get(81300000150)).toBe('報告3件');
-    await removeLabels(device);
+    await removeLabelFiles(device);
+    await unloadLabels(device);
     await expectAgreement(0);
   });
 

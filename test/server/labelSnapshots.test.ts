@@ -1,4 +1,4 @@
-import { LABEL_CHUNKS, LABEL_FORMAT } from '@donata/domain';
+import { LABEL_CHUNKS, LABEL_FORMAT, readLabelSet } from '@donata/domain';
 import { buildSnapshots } from '@donata/functions/labels/buildSnapshots';
 import { buildLabelSnapshots } from '@donata/functions/labels/index';
 import { describe, expect, it, vi } from 'vitest';
@@ -49,10 +49,9 @@ describe('the builder', () => {
 
   it('publishes an empty set for an empty database', async () => {
     const { server } = await builtDatabase([]);
-    expect(await sync(await memoryDevice(), server)).toMatchObject({
-      outcome: 'updated',
-      entryCount: 0,
-    });
+    const device = await memoryDevice();
+    await sync(device, server);
+    expect(await readLabelSet(device)).toMatchObject({ entryCount: 0 });
   });
 
   it('labels numbers with 3 reports or a warning, and passes over mistyped ones', async () => {
@@ -131,10 +130,10 @@ describe('the app, under the security rules', () => {
     await build(1, [entry(2)]);
     const device = await memoryDevice();
 
-    expect(await sync(device, server, 'daily')).toMatchObject({ tier: 'weekly' });
+    await expect(sync(device, server, 'daily')).rejects.toMatchObject({ kind: 'refused' });
     expect(await device.ring('0300000002')).toBeNull();
     await subscribe();
-    expect(await sync(device, server, 'daily')).toMatchObject({ tier: 'daily' });
+    await sync(device, server, 'daily');
     expect(await device.ring('0300000002')).toBe('Reports 3');
   });
 

@@ -3,6 +3,7 @@ import { mkdir, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { createSimulatedDevice } from '@donata/dev/app/simulatedDevice/createSimulatedDevice';
 import {
+  DAY_MS,
   isRemoval,
   mergeEntries,
   readLabelSet,
@@ -21,7 +22,7 @@ export const JAPANESE = { warning: '注意喚起あり', reports: '報告{count}
 
 /** The time of the build on a given day. Day 0 is a Monday. */
 export function buildTime(day: number) {
-  return Date.UTC(2027, 0, 3 + day, 19);
+  return Date.UTC(2027, 0, 3, 19) + Math.round(day * DAY_MS);
 }
 
 /** An entry for a number that cannot be dialled: 03-0000-0000 plus `offset`. */

@@ -1,9 +1,9 @@
-import { DAY_MS, japanDay } from '@donata/domain';
+import { DAY_MS, HOUR_MS, japanDay } from '@donata/domain';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { act, configure, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
-import { registerTaskAsync } from 'expo-background-task';
-import { defineTask } from 'expo-task-manager';
+import { BackgroundTaskResult, registerTaskAsync, unregisterTaskAsync } from 'expo-background-task';
+import { defineTask, getRegisteredTasksAsync } from 'expo-task-manager';
 import { AppState, BackHandler, Linking, Platform } from 'react-native';
 import { App } from '@/App';
 import { resetDeviceStores } from '@/stores/deviceStore';
@@ -82,18 +82,34 @@ test("a notification's link to a foreign number opens it", async () => {
   expect(await screen.findByLabelText('Delete +1 202 555 0100 from history')).toBeTruthy();
 });
 
-test('the daily background task syncs with no screen', async () => {
+test('the background task asks to run every few hours, and syncs once a day with no screen', async () => {
+  const [name, task] = defineTask.mock.calls[0];
+  getRegisteredTasksAsync.mockResolvedValueOnce([
+    { taskName: name, options: { minimumInterval: 24 * 60 } },
+  ]);
   launch();
   fireEvent.press(await screen.findByText('Settings'));
   expect(await screen.findByText('Not yet')).toBeTruthy();
   screen.unmount();
+  expect(unregisterTaskAsync.mock.calls).toEqual([[name]]);
+  expect(registerTaskAsync).toHaveBeenLastCalledWith(name, { minimumInterval: 3 * 60 });
 
-  const [name, task] = defineTask.mock.calls[0];
-  expect(registerTaskAsync).toHaveBeenCalledWith(name, { minimumInterval: 24 * 60 });
   CallLabels.getStatus.mockResolvedValue('on');
-  const before = snapshotReads();
-  expect(await task()).toBe(1);
-  expect(snapshotReads()).toBe(before + 1);
+  const morning = Date.parse(`${japanDay(Date.now() + DAY_MS)}T06:00+09:00`);
+  const clock = jest.spyOn(Date, 'now');
+  const hoursOfSyncs = [];
+  for (let hours = 0; hours < 48; hours += 3) {
+    clock.mockReturnValue(morning + hours * HOUR_MS);
+    const before = snapshotReads();
+    expect(await task()).toBe(BackgroundTaskResult.Success);
+    if (snapshotReads() > before) hoursOfSyncs.push(hours);
+  }
+  expect(hoursOfSyncs).toEqual([0, 24]);
+
+  clock.mockReturnValue(morning + 2 * DAY_MS);
+  fetch.mockRejectedValueOnce(new TypeError('Network request failed'));
+  expect(await task()).toBe(BackgroundTaskResult.Failed);
+  clock.mockRestore();
 });
 
 test('a screen that throws gives way to Retry', async () => {

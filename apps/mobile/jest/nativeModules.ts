@@ -20,10 +20,14 @@ jest.mock('@react-native-community/datetimepicker', () => ({
 jest.mock('react-native-worklets', () => require('react-native-worklets/src/mock'));
 jest.mock('expo-linking', () => ({ createURL: () => 'donata://', openSettings: jest.fn() }));
 jest.mock('expo-crypto', () => require('node:crypto'));
-jest.mock('expo-task-manager', () => ({ defineTask: jest.fn() }));
+jest.mock('expo-task-manager', () => ({
+  defineTask: jest.fn(),
+  getRegisteredTasksAsync: jest.fn(async () => []),
+}));
 jest.mock('expo-background-task', () => ({
   BackgroundTaskResult: { Success: 1, Failed: 2 },
   registerTaskAsync: jest.fn(async () => undefined),
+  unregisterTaskAsync: jest.fn(async () => undefined),
 }));
 
 // Nothing has a size here, and FlashList would go on mounting rows to fill the screen.

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { ActionButton, Caption, ChoiceChips, InfoRow, Panel, SideBySide } from '@/components/ui';
-import { catchUp } from '@/lifecycle/catchUp';
+import { refreshAppState } from '@/lifecycle/refreshAppState';
+import { forgetIdentity } from '@/services/account';
 import { clearDevice } from '@/stores/clearDevice';
 import {
   clearPendingPayment,
@@ -15,13 +16,13 @@ import { useWords } from '../words';
 function atTheAppStore(event: () => void): () => void {
   return () => {
     event();
-    void catchUp();
+    void refreshAppState('return');
   };
 }
 
 function reinstall(): void {
   useAppStoreAccount.setState({ isKnownOnDevice: false });
-  void clearDevice();
+  void forgetIdentity().then(clearDevice);
 }
 
 export function BillingPanel(): ReactNode {

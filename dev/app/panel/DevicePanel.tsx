@@ -2,14 +2,14 @@ import { readNumberInput } from '@donata/domain';
 import { useState, type ReactNode } from 'react';
 import { CallScreenPicture } from '@/components/labels/callPictures';
 import { ActionButton, Caption, InfoRow, Panel, Segments, Sheet, TextField } from '@/components/ui';
-import { catchUp } from '@/lifecycle/catchUp';
-import { useLabelActivity } from '@/stores/labels';
+import { refreshAppState } from '@/lifecycle/refreshAppState';
+import { useLabels } from '@/stores/labels';
 import { simulatedDevice } from '../simulatedDevice';
 import { useWords } from '../words';
 
 export function DevicePanel(): ReactNode {
   const words = useWords().device;
-  const isOn = useLabelActivity(({ status }) => status === 'on');
+  const isOn = useLabels().switchStatus === 'on';
   const [caller, setCaller] = useState('03-0123-4567');
   const [call, setCall] = useState<{ display: string; label: string | null } | null>(null);
 
@@ -32,7 +32,9 @@ export function DevicePanel(): ReactNode {
           { value: true, label: words.on },
         ]}
         value={isOn}
-        onChange={(value) => void simulatedDevice.switchLabels(value).then(catchUp)}
+        onChange={(value) =>
+          void simulatedDevice.switchLabels(value).then(() => refreshAppState('return'))
+        }
       />
       <Caption>{words.caller}</Caption>
       <TextField

@@ -3,13 +3,17 @@ import type { Entitlement } from '@donata/domain';
 export interface Product {
   id: string;
   period: 'month' | 'year';
-  /** As the store words it, tax included. */
+  /** As the app store words it, tax included. */
   priceText: string;
 }
 
 export interface StoreEntitlement extends Entitlement {
-  /** What the server verifies with the store. Null if nothing was ever bought. */
+  /** What the server verifies with the app store. Null if nothing was ever bought. */
   proof: string | null;
+  /** Whether a payment has yet to clear. Leave it out if the app store does not say. */
+  isPending?: boolean;
+  /** Whether another period follows this one. Leave it out if the app store does not say. */
+  willRenew?: boolean;
 }
 
 export type PurchaseResult =
@@ -18,14 +22,14 @@ export type PurchaseResult =
   /** Waiting for a payment or an approval. It turns up later in `getEntitlement`. */
   | { outcome: 'pending' };
 
-/** A store's subscriptions. Each method rejects when the store fails. */
+/** An app store's subscriptions. Each method rejects when the app store fails. */
 export interface BillingService {
   getProducts(): Promise<Product[]>;
   purchase(productId: string): Promise<PurchaseResult>;
-  /** May ask the user to sign in to the store. */
+  /** May ask the user to sign in to the app store. */
   restore(): Promise<StoreEntitlement>;
-  /** What the store already knows on this device. It never asks the user anything. */
+  /** What the app store already knows on this device. It never asks the user anything. */
   getEntitlement(): Promise<StoreEntitlement>;
-  /** The store's page for changing or cancelling the plan. */
+  /** The app store's page for changing or cancelling the plan. */
   manageUrl: string;
 }

@@ -2,74 +2,68 @@ import { MINUTE_MS } from '@donata/domain';
 import { focusManager, onlineManager } from '@tanstack/react-query';
 import { AppState } from 'react-native';
 import { signIn } from '@/services/account';
-import { tickClock } from '@/stores/clock';
+import { followDeletion } from '@/stores/deletion';
 import { dropOrphanedDetails } from '@/stores/history';
-import { syncIfDue, useLabelActivity } from '@/stores/labels';
-import { currentPlan, usePlan } from '@/stores/plan';
+import { syncOnChange } from '@/stores/labels';
+import { currentPlan, onPlanChange } from '@/stores/plan';
 import { usePreferences } from '@/stores/preferences';
-import { checkStore } from '@/stores/purchases';
 import { scheduleBackgroundTask } from './backgroundTask';
-import { catchUp } from './catchUp';
 import { applyLanguage } from './language';
+import { refreshAppState } from './refreshAppState';
 
 type Stop = () => void;
 
-function catchUpOnReturn(): Stop[] {
+function refreshOnReturn(): Stop[] {
   const appState = AppState.addEventListener('change', (state) => {
     focusManager.setFocused(state === 'active');
-    if (state === 'active') void catchUp();
+    if (state === 'active') void refreshAppState('return');
   });
   return [
     () => appState.remove(),
     onlineManager.subscribe((isOnline) => {
-      if (isOnline) void catchUp();
+      if (isOnline) void refreshAppState('return');
     }),
   ];
 }
 
-function syncOnChange(): Stop[] {
-  return [
-    usePreferences.subscribe(({ isOnboarded }) => {
-      // A device that was just cleared stays empty until its user starts again.
-      void (isOnboarded ? catchUp() : applyLanguage());
-    }),
-    useLabelActivity.subscribe(({ status }, before) => {
-      if (before.status !== null && status !== before.status) void syncIfDue();
-    }),
-    usePlan.subscribe(() => {
-      if (currentPlan() === 'active') void syncIfDue();
-    }),
-  ];
+function followPreferences(): Stop {
+  return usePreferences.subscribe(({ isOnboarded }, before) => {
+    void (isOnboarded && !before.isOnboarded ? refreshAppState('return') : applyLanguage());
+  });
 }
 
-/** Beats every minute, and at the very moment that the plan runs out. */
-function keepTime(): Stop[] {
+/** Refreshes every minute, and at the very moment that the plan runs out. */
+function refreshWhileOpen(): Stop[] {
   let timer: ReturnType<typeof setTimeout> | undefined;
 
   function schedule(): void {
-    const planLeft = (usePlan.getState().entitlement.expiresAt ?? 0) - Date.now();
+    const planLeft = (currentPlan().expiresAt ?? 0) - Date.now();
     clearTimeout(timer);
-    timer = setTimeout(beat, planLeft > 0 ? Math.min(planLeft, MINUTE_MS) : MINUTE_MS);
+    timer = setTimeout(refresh, planLeft > 0 ? Math.min(planLeft, MINUTE_MS) : MINUTE_MS);
   }
 
-  function beat(): void {
-    tickClock();
-    void checkStore();
+  function refresh(): void {
+    void refreshAppState('open');
     schedule();
   }
 
   schedule();
-  return [usePlan.subscribe(schedule), () => clearTimeout(timer)];
+  return [onPlanChange(schedule), () => clearTimeout(timer)];
 }
 
 /** Starts all that the app does by itself while it is open. */
 export function startUpkeep(): Stop {
+  const stops = [
+    ...refreshOnReturn(),
+    ...refreshWhileOpen(),
+    followPreferences(),
+    followDeletion(),
+    syncOnChange(),
+  ];
   // A failure here is shown, with its Retry, where posting is offered.
   signIn().catch(() => null);
   dropOrphanedDetails();
   scheduleBackgroundTask();
-  void catchUp();
-
-  const stops = [...catchUpOnReturn(), ...syncOnChange(), ...keepTime()];
+  void refreshAppState('return');
   return () => stops.forEach((stop) => stop());
 }

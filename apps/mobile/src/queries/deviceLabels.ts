@@ -1,11 +1,11 @@
 import type { LabelFacts } from '@donata/domain';
 import { keepPreviousData, useQuery } from '@tanstack/react-query';
 import { lookUpLabels, type FoundLabels } from '@/services/labels';
-import { useLastSync } from '@/stores/labels';
+import { useLabelsDate } from '@/stores/labels';
 
 /** What the device's labels say of these numbers. It sends nothing, and answers offline too. */
 export function useDeviceLabels(numbers: readonly string[]): FoundLabels | null {
-  const generatedAt = useLastSync((last) => last.syncedAt);
+  const generatedAt = useLabelsDate();
   const { data } = useQuery({
     queryKey: ['deviceLabels', generatedAt, numbers],
     queryFn: () => lookUpLabels(numbers),

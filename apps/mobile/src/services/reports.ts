@@ -13,14 +13,13 @@ import { callServer } from '@/firebase/callServer';
 import { ownDb } from '@/firebase/clients';
 import { request } from '@/firebase/request';
 import { signIn } from '@/firebase/session';
-import { callWithAccount } from './account';
 
 export function submitReport(submission: ReportSubmission): Promise<SubmittedReport> {
-  return callWithAccount(submitReportCall, submission);
+  return callServer(submitReportCall, submission);
 }
 
 export function flagReport(flag: FlagRequest): Promise<{ alreadyFlagged: boolean }> {
-  return callWithAccount(flagReportCall, flag);
+  return callServer(flagReportCall, flag);
 }
 
 export async function withdrawReport(reportId: string): Promise<void> {

@@ -60,6 +60,15 @@ export async function deviceStoresLoaded(): Promise<void> {
   await Promise.all(stores.map(({ loaded }) => loaded));
 }
 
+let resetCount = 0;
+
 export function resetDeviceStores(): void {
+  resetCount++;
   for (const { reset } of stores) reset();
+}
+
+/** For slow work, which must record nothing if the device has been cleared since it began. */
+export function watchForReset(): () => boolean {
+  const countAtStart = resetCount;
+  return () => resetCount !== countAtStart;
 }

@@ -1,14 +1,17 @@
-export type FailureKind =
+export const FAILURE_KINDS = [
   /** The device has no connection. */
-  | 'offline'
+  'offline',
   /** No answer came in time. A write may still have landed. */
-  | 'timeout'
+  'timeout',
   /** The server could not be reached or broke off. A write may still have landed. */
-  | 'unreachable'
+  'unreachable',
   /** The server answered, and said no. */
-  | 'refused'
+  'refused',
   /** The server's answer does not fit its schema. */
-  | 'malformed';
+  'malformed',
+] as const;
+
+export type FailureKind = (typeof FAILURE_KINDS)[number];
 
 /** Why a request came to nothing, in the terms that screens have a message for. */
 export class Failure extends Error {

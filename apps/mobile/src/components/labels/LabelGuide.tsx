@@ -3,9 +3,8 @@ import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 import { Note, NumberedSteps } from '@/components/ui';
 import { formatLabel } from '@/i18n/formatNumber';
-import { useLabelActivity } from '@/stores/labels';
+import { needsSetUp, useLabels } from '@/stores/labels';
 import { CallScreenPicture, NotificationPicture } from './callPictures';
-import { needsSetUp } from './needsSetUp';
 
 function stepsForThisPhone(): 'android' | 'ios' | 'iosBefore18' {
   if (Platform.OS === 'android') return 'android';
@@ -15,7 +14,7 @@ function stepsForThisPhone(): 'android' | 'ios' | 'iosBefore18' {
 /** What a label looks like on this phone, and how to turn labels on. */
 export function LabelGuide(): ReactNode {
   const { t } = useTranslation();
-  const showsSteps = useLabelActivity(({ status }) => needsSetUp(status));
+  const showsSteps = needsSetUp(useLabels().switchStatus);
   const isAndroid = Platform.OS === 'android';
   const Picture = isAndroid ? NotificationPicture : CallScreenPicture;
   const label = formatLabel(t, {

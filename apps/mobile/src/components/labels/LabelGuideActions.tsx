@@ -1,24 +1,21 @@
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActionButton, Note, SideBySide } from '@/components/ui';
-import { refreshLabelStatus, turnLabelsOn, useLabelActivity } from '@/stores/labels';
-import { needsSetUp } from './needsSetUp';
+import { ActionButton, SideBySide } from '@/components/ui';
+import { needsSetUp, readDeviceLabels, turnLabelsOn, useLabels } from '@/stores/labels';
+import { LabelReadiness } from './LabelReadiness';
 
 export function LabelGuideActions({ onDone }: { onDone: () => void }): ReactNode {
   const { t } = useTranslation();
-  const status = useLabelActivity((activity) => activity.status);
+  const status = useLabels().switchStatus;
   const [check, setCheck] = useState<'none' | 'running' | 'done'>('none');
   if (status === null) {
     return <ActionButton look="tinted" label={t('labels.guide.later')} onPress={onDone} />;
   }
 
-  const verdict = (
-    <Note kind={status === 'on' ? 'done' : 'status'} text={t(`labels.status.${status}`)} />
-  );
   if (!needsSetUp(status)) {
     return (
       <>
-        {verdict}
+        <LabelReadiness />
         <ActionButton label={t('labels.guide.done')} onPress={onDone} />
       </>
     );
@@ -26,13 +23,13 @@ export function LabelGuideActions({ onDone }: { onDone: () => void }): ReactNode
 
   async function checkStatus(): Promise<void> {
     setCheck('running');
-    await refreshLabelStatus();
+    await readDeviceLabels();
     setCheck('done');
   }
 
   return (
     <>
-      {(check === 'done' || status !== 'off') && verdict}
+      {(check === 'done' || status !== 'off') && <LabelReadiness />}
       <ActionButton label={t('labels.guide.openSettings')} onPress={() => void turnLabelsOn()} />
       <SideBySide>
         <ActionButton

@@ -1,22 +1,25 @@
-import { tierOf } from '@donata/domain';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AppText, Caption, InfoRow, Note, Panel, Pill, Row, Tappable } from '@/components/ui';
-import { usePlanState } from '@/hooks/usePlanState';
-import { formatMoment } from '@/i18n/formatTime';
+import { formatInstant, formatMoment } from '@/i18n/formatTime';
+import { useLabelStanding } from '@/queries/useLabelStanding';
 import { useNow } from '@/stores/clock';
-import { useLabelActivity, useLastSync } from '@/stores/labels';
+import { useLabels } from '@/stores/labels';
+import { usePlan } from '@/stores/plan';
 import { SyncControls } from './SyncControls';
 
 function SyncFacts(): ReactNode {
   const { t } = useTranslation();
   const now = useNow();
-  const { syncedAt, entryCount } = useLastSync();
+  const { syncedAt, installed } = useLabels();
+  const { standing } = useLabelStanding();
+  const { tier } = usePlan();
   const facts = [
     [t('labels.lastSync'), syncedAt === null ? t('labels.never') : formatMoment(t, syncedAt, now)],
-    [t('labels.entryCount'), t('labels.entries', { count: entryCount })],
-    [t('labels.rhythm'), t(`labels.tier.${tierOf(usePlanState())}`)],
+    ...(standing ? [[t('labels.asOf'), formatInstant(t, standing.asOf, 'date')]] : []),
+    [t('labels.entryCount'), t('labels.entries', { count: installed?.entryCount ?? 0 })],
+    [t('labels.rhythm'), t(`labels.tier.${tier}`)],
   ];
   return (
     <Panel look="inset" gap="hair">
@@ -35,7 +38,7 @@ function SyncFacts(): ReactNode {
 export function LabelPanel(): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const status = useLabelActivity((activity) => activity.status);
+  const status = useLabels().switchStatus;
   const badge = status && (
     <Pill look={status === 'on' ? 'tinted' : 'quiet'} label={t(`labels.badge.${status}`)} />
   );

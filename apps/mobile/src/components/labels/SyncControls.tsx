@@ -1,21 +1,22 @@
-import type { TFunction } from 'i18next';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActionButton, Meter, Note } from '@/components/ui';
-import type { LabelErrorKind } from '@/services/labels';
-import { syncNow, useLabelActivity } from '@/stores/labels';
+import { syncNow, useLabels } from '@/stores/labels';
+import { explainProblem } from './explainProblem';
 
-function explain(t: TFunction, problem: LabelErrorKind): string {
-  const advice = {
-    ...t('common.failure', { returnObjects: true }),
-    ...t('labels.problem', { returnObjects: true }),
-  };
-  return t('common.twoSentences', { first: t('labels.syncFailed'), second: advice[problem] });
+function FreshnessNote(): ReactNode {
+  const { t } = useTranslation();
+  const { freshness, problem, installed } = useLabels();
+  if (problem) return <Note kind="error" text={explainProblem(t, problem, installed !== null)} />;
+  if (freshness === 'updated' || freshness === 'unchanged') {
+    return <Note kind="done" text={t(`labels.outcome.${freshness}`)} />;
+  }
+  return freshness === 'none_published' && <Note kind="status" text={t('labels.nonePublished')} />;
 }
 
 export function SyncControls(): ReactNode {
   const { t } = useTranslation();
-  const { progress, outcome, problem } = useLabelActivity();
+  const { progress } = useLabels();
   const label = t(progress ? `labels.progress.${progress.step}` : 'labels.syncNow');
   return (
     <>
@@ -27,8 +28,7 @@ export function SyncControls(): ReactNode {
         onPress={() => void syncNow()}
       />
       {progress?.step === 'downloading' && <Meter label={label} share={progress.fraction} />}
-      {outcome && <Note kind="done" text={t(`labels.outcome.${outcome}`)} />}
-      {problem && <Note kind="error" text={explain(t, problem)} />}
+      {!progress && <FreshnessNote />}
     </>
   );
 }

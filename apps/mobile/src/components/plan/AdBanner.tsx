@@ -1,8 +1,8 @@
 import { adapters } from 'donata-adapters';
 import type { ReactNode } from 'react';
-import { useShowsAds } from '@/hooks/usePlanState';
+import { usePlan } from '@/stores/plan';
 
 export function AdBanner(): ReactNode {
   const { ads } = adapters;
-  return useShowsAds() && ads && <ads.Banner />;
+  return usePlan().showsAds && ads && <ads.Banner />;
 }

@@ -2,18 +2,15 @@ import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { BillingService } from '@/adapters/billing';
 import { ActionButton, ChoiceTile, Note, RetryNote, SideBySide } from '@/components/ui';
-import { useProducts } from '@/hooks/useProducts';
-import { usePlanActivity } from '@/stores/plan';
-import { subscribe } from '@/stores/purchases';
+import { useProducts } from '@/queries/useProducts';
+import { subscribe, usePlan } from '@/stores/plan';
 
 export function PlanOffer({ billing }: { billing: BillingService }): ReactNode {
   const { t } = useTranslation();
   const { data: products = [], isPending, refetch } = useProducts(billing);
-  const { busyWith, outcome } = usePlanActivity();
+  const { busyWith } = usePlan();
   const [chosenId, setChosenId] = useState<string>();
   const chosen = products.find(({ id }) => id === chosenId) ?? products[0];
-  const hasPaid =
-    outcome === 'unverified' || outcome === 'rejected' || outcome === 'too_many_installs';
 
   if (isPending) return <Note text={t('plan.loadingPrices')} />;
   if (!chosen) {
@@ -35,8 +32,7 @@ export function PlanOffer({ billing }: { billing: BillingService }): ReactNode {
       <ActionButton
         label={t(`plan.subscribe.${chosen.period}`)}
         busy={busyWith === 'purchase'}
-        // Someone who has already paid is not offered the chance to pay again.
-        disabled={busyWith === 'restore' || hasPaid}
+        disabled={busyWith === 'restore'}
         onPress={() => void subscribe(billing, chosen.id)}
       />
     </>

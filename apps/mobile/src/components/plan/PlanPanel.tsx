@@ -17,24 +17,11 @@ import {
   TextButton,
 } from '@/components/ui';
 import { useOpenLink } from '@/hooks/useOpenLink';
-import { usePlanState } from '@/hooks/usePlanState';
-import { useProducts } from '@/hooks/useProducts';
 import { formatInstant } from '@/i18n/formatTime';
-import { usePlan, usePlanActivity } from '@/stores/plan';
-import { restorePlan } from '@/stores/purchases';
+import { useProducts } from '@/queries/useProducts';
+import { restorePlan, usePlan } from '@/stores/plan';
+import { PlanNote } from './PlanNote';
 import { PlanOffer } from './PlanOffer';
-
-const OUTCOME_KINDS = {
-  subscribed: 'done',
-  restored: 'done',
-  nothing_to_restore: 'status',
-  cancelled: 'status',
-  pending: 'status',
-  unverified: 'status',
-  store_failed: 'error',
-  rejected: 'error',
-  too_many_installs: 'error',
-} as const;
 
 function Benefits(): ReactNode {
   const { t } = useTranslation();
@@ -52,7 +39,7 @@ function Benefits(): ReactNode {
 
 function CurrentProduct({ billing }: { billing: BillingService }): ReactNode {
   const { t } = useTranslation();
-  const { productId } = usePlan().entitlement;
+  const { productId } = usePlan();
   const product = useProducts(billing).data?.find(({ id }) => id === productId);
   if (!product) return null;
   return (
@@ -62,18 +49,15 @@ function CurrentProduct({ billing }: { billing: BillingService }): ReactNode {
   );
 }
 
-function StoreControls({ billing }: { billing: BillingService }): ReactNode {
+function BillingControls({ billing }: { billing: BillingService }): ReactNode {
   const { t } = useTranslation();
   const openLink = useOpenLink();
-  const { busyWith, outcome } = usePlanActivity();
+  const { status, canSubscribe, busyWith } = usePlan();
   return (
     <>
-      {usePlanState() === 'active' ? (
-        <CurrentProduct billing={billing} />
-      ) : (
-        <PlanOffer billing={billing} />
-      )}
-      {outcome && <Note kind={OUTCOME_KINDS[outcome]} text={t(`plan.outcome.${outcome}`)} />}
+      {status === 'active' && <CurrentProduct billing={billing} />}
+      {canSubscribe && <PlanOffer billing={billing} />}
+      <PlanNote />
       <SideBySide>
         <TextButton
           label={t(busyWith === 'restore' ? 'plan.restoring' : 'plan.restore')}
@@ -88,8 +72,8 @@ function StoreControls({ billing }: { billing: BillingService }): ReactNode {
 
 export function PlanPanel(): ReactNode {
   const { t } = useTranslation();
-  const state = usePlanState();
-  const date = formatInstant(t, usePlan().entitlement.expiresAt ?? 0, 'date');
+  const { status, expiresAt } = usePlan();
+  const date = formatInstant(t, expiresAt ?? 0, 'date');
   const { billing } = adapters;
   return (
     <Panel role="group" aria-label={t('plan.title')}>
@@ -97,11 +81,11 @@ export function PlanPanel(): ReactNode {
         isHeading
         icon="calendar-sync-outline"
         title={t('plan.title')}
-        caption={t(`plan.state.${state}`, { date })}
-        aside={state === 'active' && <Pill label={t('plan.subscribed')} />}
+        caption={t(`plan.state.${status}`, { date })}
+        aside={status === 'active' && <Pill label={t('plan.subscribed')} />}
       />
       <Benefits />
-      {billing ? <StoreControls billing={billing} /> : <Note text={t('plan.unavailable')} />}
+      {billing ? <BillingControls billing={billing} /> : <Note text={t('plan.unavailable')} />}
       <Column>
         <Caption>{t('plan.sameForAll')}</Caption>
         {billing && <Caption>{t('plan.renewal')}</Caption>}

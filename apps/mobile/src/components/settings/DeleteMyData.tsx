@@ -1,14 +1,48 @@
+import { useMutation } from '@tanstack/react-query';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Confirmation, LinkRow, RowGroup, Sheet } from '@/components/ui';
-import { useDeleteMyData } from '@/hooks/useDeleteMyData';
 import { formatFailure } from '@/i18n/formatFailure';
+import { deleteMyData, useIsDeletionUnfinished } from '@/stores/deletion';
+
+/** An attempt's error lives only as long as the sheet, so the next one opens without it. */
+function DeletionSheet({ onClose }: { onClose: () => void }): ReactNode {
+  const { t } = useTranslation();
+  const words = t('settings.deleteData', { returnObjects: true });
+  const isUnfinishedNow = useIsDeletionUnfinished();
+  const { mutate, isPending, error, variables } = useMutation<
+    unknown,
+    Error,
+    { isRepeat: boolean }
+  >({
+    mutationFn: deleteMyData,
+  });
+  // A running attempt is unfinished too, and keeps the words under which it began.
+  const isRepeat = isPending ? variables.isRepeat : isUnfinishedNow;
+  const { question, body, confirm } = isRepeat ? words.unfinished : words;
+  return (
+    <Sheet
+      title={question}
+      closeLabel={t(isRepeat ? 'common.close' : 'common.cancel')}
+      busy={isPending}
+      onClose={onClose}
+    >
+      <Confirmation
+        body={body}
+        confirmLabel={confirm}
+        busy={isPending}
+        error={error && formatFailure(t, error, isRepeat ? words.failed : words.notBegun)}
+        onConfirm={() => mutate({ isRepeat })}
+      />
+    </Sheet>
+  );
+}
 
 export function DeleteMyData(): ReactNode {
   const { t } = useTranslation();
   const words = t('settings.deleteData', { returnObjects: true });
   const [isAsking, setIsAsking] = useState(false);
-  const { mutate, isPending, error } = useDeleteMyData();
+  const isUnfinished = useIsDeletionUnfinished();
   return (
     <>
       <RowGroup>
@@ -16,21 +50,11 @@ export function DeleteMyData(): ReactNode {
           isDestructive
           icon="trash-can-outline"
           title={words.title}
-          caption={words.caption}
+          caption={isUnfinished ? words.unfinished.caption : words.caption}
           onPress={() => setIsAsking(true)}
         />
       </RowGroup>
-      {isAsking && (
-        <Sheet title={words.question} onClose={() => setIsAsking(false)}>
-          <Confirmation
-            body={words.body}
-            confirmLabel={words.confirm}
-            busy={isPending}
-            error={error && formatFailure(t, error, words.failed)}
-            onConfirm={() => mutate()}
-          />
-        </Sheet>
-      )}
+      {isAsking && <DeletionSheet onClose={() => setIsAsking(false)} />}
     </>
   );
 }

@@ -2,6 +2,11 @@ export const plan = {
   title: 'Donata Plus',
   state: {
     free: 'You are on the free plan',
+    pending: 'You are on the free plan until the payment clears',
+    unverified: 'Confirming your purchase',
+    rejected: 'Not active on this device yet',
+    too_many_installs: 'Not active on this device yet',
+    used_elsewhere: 'In use on other devices',
     active: 'Active until {{date}}',
     expired: 'It has ended, and you are on the free plan',
   },
@@ -31,6 +36,8 @@ export const plan = {
     store_failed: 'The store could not finish that. Try again.',
     unverified:
       'Your purchase is recorded but not confirmed yet. The plan starts by itself once there is a connection.',
+    used_elsewhere:
+      'One purchase serves three devices. Tap Restore purchase to use it here at no extra cost. One of the others then returns to the free plan.',
     rejected: 'The purchase could not be confirmed. Try Restore purchase later.',
     too_many_installs:
       'This purchase was used on many devices in a short time. Try again tomorrow.',

@@ -16,6 +16,13 @@ export const settings = {
     body: 'This deletes the reports, votes and flags sent from this device and its anonymous account, and clears its history, labels and settings. It cannot be undone. Donata Plus is not cancelled, and can be restored afterwards.',
     confirm: 'Delete',
     failed: 'The deletion did not finish.',
+    notBegun: 'Nothing was deleted.',
     done: 'Your data was deleted.',
+    unfinished: {
+      caption: 'The deletion is not finished yet',
+      question: 'The deletion is not finished yet',
+      body: 'The server has not confirmed your request, so your reports may still be public. The app carries on by itself once it can connect, and then clears this device’s history and settings.',
+      confirm: 'Finish deleting now',
+    },
   },
 };

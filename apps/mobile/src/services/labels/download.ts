@@ -19,7 +19,7 @@ import type { CallLabels } from '../../../modules/call-labels/types';
 import { removeUnused } from './folder';
 import type { SyncOptions } from './types';
 
-interface Transfer extends Pick<SyncOptions, 'onProgress'> {
+export interface Transfer extends Pick<SyncOptions, 'onProgress'> {
   device: CallLabels;
   server: LabelSource;
   snapshot: LabelSnapshot;

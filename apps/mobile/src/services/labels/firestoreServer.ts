@@ -9,7 +9,6 @@ import {
 import { doc, type Firestore } from 'firebase/firestore/lite';
 import { z } from 'zod';
 import { readDocument } from '@/firebase/documents';
-import { Failure } from '@/utils/failure';
 import { LabelError } from './labelError';
 import type { LabelServer } from './types';
 
@@ -25,19 +24,10 @@ const manifestSchema = z.union([labelSnapshotSchema, newerFormatSchema]);
 
 /** Only the daily manifest is read as this install. All else carries no identity. */
 export function firestoreServer({ publicDb, ownDb, signIn }: Clients): LabelServer {
-  async function signedInDb(): Promise<Firestore> {
-    try {
-      await signIn();
-      return ownDb;
-    } catch (cause) {
-      // With no identity the rules would refuse, and the weekly tier needs none.
-      throw new Failure('refused', { cause });
-    }
-  }
-
   return {
     async readSnapshot(tier) {
-      const db = tier === 'daily' ? await signedInDb() : publicDb;
+      if (tier === 'daily') await signIn();
+      const db = tier === 'daily' ? ownDb : publicDb;
       const manifest = await readDocument(doc(db, LABEL_SNAPSHOTS, tier), manifestSchema);
       if (manifest === null || 'entries' in manifest) return manifest;
       throw new LabelError('app_outdated');

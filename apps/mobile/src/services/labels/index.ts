@@ -1,17 +1,25 @@
+import {
+  LABEL_FIGURES,
+  LABEL_SNAPSHOTS,
+  labelFiguresSchema,
+  type LabelFigures,
+} from '@donata/domain';
 import { adapters } from 'donata-adapters';
+import { doc } from 'firebase/firestore/lite';
 import { ownDb, publicDb } from '@/firebase/clients';
+import { readDocument } from '@/firebase/documents';
 import { signIn } from '@/firebase/session';
 import { createSerialQueue } from '@/utils/serialQueue';
 import type { CallLabels, LabelStatus } from '../../../modules/call-labels';
 import { firestoreServer } from './firestoreServer';
-import { findOnDevice } from './folder';
+import { findOnDevice, readCompleteSet } from './folder';
 import { asLabelError, LabelError } from './labelError';
-import { removeLabels, updateLabels } from './updateLabels';
+import { removeLabelFiles, unloadLabels, updateLabels } from './updateLabels';
 import { readStatus } from './system';
-import type { FoundLabels, SyncOptions, SyncResult } from './types';
+import type { FoundLabels, InstalledLabels, SyncOptions } from './types';
 
-export { asLabelError, LabelError, type LabelErrorKind } from './labelError';
-export type { FoundLabels, SyncProgress, SyncResult } from './types';
+export { asLabelError, LabelError, ReloadError, type LabelErrorKind } from './labelError';
+export type { FoundLabels, InstalledLabels, SyncOptions, SyncProgress } from './types';
 export type { LabelStatus };
 
 const server = firestoreServer({ publicDb, ownDb, signIn });
@@ -33,13 +41,24 @@ function changeDevice<T>(work: (device: CallLabels) => Promise<T>): Promise<T> {
 }
 
 /** Brings the device's labels up to date. It fails only with a `LabelError`. */
-export function syncLabels(options: SyncOptions): Promise<SyncResult> {
+export function syncLabels(options: SyncOptions): Promise<void> {
   return changeDevice((device) => updateLabels(device, server, options));
 }
 
-/** Takes every label off the device. After a `LabelError` it can simply be repeated. */
+/** Takes every label off the device. They are public, so a failure holds up nothing else. */
 export async function clearLabels(): Promise<void> {
-  if (adapters.callLabels) await changeDevice(removeLabels);
+  if (!adapters.callLabels) return;
+  await changeDevice(removeLabelFiles).catch(console.warn);
+  // The system can take minutes over this.
+  onDevice(unloadLabels).catch(console.warn);
+}
+
+/** Null unless the device holds a whole set. */
+export async function readInstalledLabels(): Promise<InstalledLabels | null> {
+  const set = await onDevice(readCompleteSet).catch(() => null);
+  if (!set) return null;
+  const { snapshot, generatedAt, entryCount, unloaded } = set;
+  return { snapshot, generatedAt, entryCount, isLoaded: unloaded === 'none' };
 }
 
 export async function readLabelStatus(): Promise<LabelStatus> {
@@ -54,4 +73,9 @@ export function enableLabels(): Promise<void> {
 /** What the device's labels say of numbers in E.164 digits. It needs no network and never fails. */
 export function lookUpLabels(numbers: readonly string[]): Promise<FoundLabels | null> {
   return onDevice((device) => findOnDevice(device, numbers)).catch(() => null);
+}
+
+/** How the tiers' newest labels compare. Null before the first build. */
+export function readLabelFigures(): Promise<LabelFigures | null> {
+  return readDocument(doc(publicDb, LABEL_SNAPSHOTS, LABEL_FIGURES), labelFiguresSchema);
 }

@@ -1,28 +1,31 @@
 import { DamagedLabels } from '@donata/domain';
 import { z } from 'zod';
-import { Failure, type FailureKind } from '@/utils/failure';
+import { Failure, FAILURE_KINDS } from '@/utils/failure';
 
 /** Each kind has one thing that a person can do about it. */
-export type LabelErrorKind =
-  | FailureKind
+export const LABEL_ERROR_KINDS = [
+  ...FAILURE_KINDS,
   /** This build has no call labels. */
-  | 'unavailable'
+  'unavailable',
   /** Free some space. */
-  | 'storage_full'
+  'storage_full',
   /** A download failed its checksum. Try again. */
-  | 'damaged'
+  'damaged',
   /** The server's format is newer. Update the app. */
-  | 'app_outdated'
+  'app_outdated',
   /** iOS cannot find the extension. Restart the device, or else reinstall the app. */
-  | 'extension_missing'
+  'extension_missing',
   /** iOS was interrupted or is still loading. Wait a little, and try again. */
-  | 'system_busy'
+  'system_busy',
   /** iOS has no room for more entries. Switch off another caller-ID app. */
-  | 'too_many_labels'
+  'too_many_labels',
   /** Switch labels on. */
-  | 'labels_off'
+  'labels_off',
   /** Anything else on the device. Switch labels off and on, or restart the device. */
-  | 'system_failed';
+  'system_failed',
+] as const;
+
+export type LabelErrorKind = (typeof LABEL_ERROR_KINDS)[number];
 
 export class LabelError extends Error {
   readonly kind: LabelErrorKind;
@@ -32,6 +35,9 @@ export class LabelError extends Error {
     this.kind = kind;
   }
 }
+
+/** The labels are on the device, and the system did not load them. */
+export class ReloadError extends LabelError {}
 
 /**
  * CallKit's codes. The others are 3 (out of order), 4 (duplicate), 8 (unexpected removal) and
@@ -45,7 +51,7 @@ const RELOAD_ERRORS: Record<number, LabelErrorKind> = {
   7: 'system_busy',
 };
 
-export function reloadError(code: number): LabelError {
+export function callKitError(code: number): LabelError {
   return new LabelError(RELOAD_ERRORS[code] ?? 'system_failed', { code });
 }
 

@@ -1,4 +1,11 @@
-import type { LabelFacts, LabelSnapshot, LabelSource, LabelTemplates, Tier } from '@donata/domain';
+import type {
+  LabelFacts,
+  LabelSet,
+  LabelSnapshot,
+  LabelSource,
+  LabelTemplates,
+  Tier,
+} from '@donata/domain';
 
 export type SyncProgress =
   | { step: 'checking' }
@@ -11,16 +18,15 @@ export interface SyncOptions {
   tier: Tier;
   templates: LabelTemplates;
   onProgress?: (progress: SyncProgress) => void;
+  /** False leaves the system's reload to a later sync. */
+  mayReload?: boolean;
+  /** Ends the sync at once, with a whole set left on the device. */
+  signal?: AbortSignal;
 }
 
-export interface SyncResult {
-  /** Whether any number's facts changed. A change of language alone is `unchanged`. */
-  outcome: 'updated' | 'unchanged';
-  /** Weekly if the server refused the daily tier. */
-  tier: Tier;
-  entryCount: number;
-  /** When the server built the labels now on the device. Null before its first build. */
-  generatedAt: number | null;
+export interface InstalledLabels extends Pick<LabelSet, 'snapshot' | 'generatedAt' | 'entryCount'> {
+  /** Whether the system has taken them in, in their present wording. */
+  isLoaded: boolean;
 }
 
 export interface LabelServer extends LabelSource {

@@ -1,3 +1,4 @@
+import { readLabelSet } from '@donata/domain';
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
 import {
@@ -73,15 +74,12 @@ it('ends equal to a fresh download after any updates, skipped days, tier changes
           const before = await entriesOn(device);
           const offered = server.manifests[sync.tier].generatedAt;
           try {
-            const { generatedAt } = await updateLabels(
-              dyingAfter(sync.killedAfter, device),
-              server,
-              sync,
-            );
+            await updateLabels(dyingAfter(sync.killedAfter, device), server, sync);
+            const { generatedAt } = await readLabelSet(device);
             expect(generatedAt).toBeGreaterThanOrEqual(offered);
             expect(await entriesOn(device)).toEqual(builds.get(generatedAt));
           } catch (error) {
-            if (!(error instanceof Killed)) throw error;
+            if (!((error.cause ?? error) instanceof Killed)) throw error;
             expect([before, builds.get(offered)]).toContainEqual(await entriesOn(device));
           }
         }

@@ -11,24 +11,22 @@ import {
   memoryServer,
 } from '../../../../../test/support/labels';
 import { findOnDevice } from './folder';
-import { removeLabels, updateLabels } from './updateLabels';
+import { removeLabelFiles, unloadLabels, updateLabels } from './updateLabels';
 
 describe('a sync', () => {
   it('has nothing to do before the first build', async () => {
     const options = { tier: 'weekly', templates: ENGLISH };
-    expect(await updateLabels(await memoryDevice(), memoryServer(), options)).toEqual({
-      outcome: 'unchanged',
-      tier: 'weekly',
-      entryCount: 0,
-      generatedAt: null,
-    });
+    const device = await memoryDevice();
+    await updateLabels(device, memoryServer(), options);
+    expect(await device.listFiles()).toEqual([]);
   });
 
   it('costs one read and no reload when nothing changed, even after a new build', async () => {
     const { server, device, sync, entries } = await syncedDevice();
     await server.build(entries, 1);
 
-    expect(await sync()).toMatchObject({ outcome: 'unchanged', generatedAt: buildTime(1) });
+    await sync();
+    expect(await readLabelSet(device)).toMatchObject({ generatedAt: buildTime(1) });
     expect(server.readSnapshot).toHaveBeenCalledOnce();
     expect(server.readFile).not.toHaveBeenCalled();
     expect(device.reload).not.toHaveBeenCalled();
@@ -38,9 +36,8 @@ describe('a sync', () => {
     const { server, device, sync, entries } = await syncedDevice(manyEntries(10_000));
     await server.build([entry(1, { reportCount: 4, name: 'Sample' }), ...entries.slice(2)], 1);
 
-    expect(await sync()).toEqual({
-      outcome: 'updated',
-      tier: 'daily',
+    await sync();
+    expect(await readLabelSet(device)).toMatchObject({
       entryCount: 9999,
       generatedAt: buildTime(1),
     });
@@ -111,28 +108,35 @@ describe('a sync', () => {
 });
 
 describe('tiers', () => {
-  it('falls back to weekly when the daily read is refused, and only then', async () => {
-    const { server, sync } = await syncedDevice();
-    server.readSnapshot.mockRejectedValueOnce(new Failure('refused'));
-    expect(await sync()).toMatchObject({ tier: 'weekly' });
-    server.readSnapshot.mockRejectedValueOnce(new Failure('timeout'));
-    await expect(sync()).rejects.toMatchObject({ kind: 'timeout' });
-  });
+  it.each(['refused', 'timeout'])(
+    'takes the weekly labels, and still fails, when the daily read is %s',
+    async (kind) => {
+      const { server, device, sync } = await syncedDevice();
+      await server.build(manyEntries(21), 7);
+      await server.build(manyEntries(22), 8);
+      server.readSnapshot.mockRejectedValueOnce(new Failure(kind));
+      await expect(sync()).rejects.toMatchObject({ kind });
+      expect(await readLabelSet(device)).toMatchObject({ entryCount: 21, unloaded: 'none' });
+    },
+  );
 
   it('keeps the daily set after the plan ends, until a newer weekly one exists', async () => {
-    const { server, sync } = await syncedDevice();
+    const { server, device, sync } = await syncedDevice();
     await server.build(manyEntries(21), 3);
     await sync();
     await server.build(manyEntries(22), 6);
-    expect(await sync({ tier: 'weekly' })).toMatchObject({ outcome: 'unchanged', entryCount: 21 });
+    await sync({ tier: 'weekly' });
+    expect(await readLabelSet(device)).toMatchObject({ entryCount: 21 });
     await server.build(manyEntries(23), 7);
-    expect(await sync({ tier: 'weekly' })).toMatchObject({ outcome: 'updated', entryCount: 23 });
+    await sync({ tier: 'weekly' });
+    expect(await readLabelSet(device)).toMatchObject({ entryCount: 23 });
   });
 });
 
 it('clears every file, and has the system drop its labels', async () => {
   const { device } = await syncedDevice();
-  await removeLabels(device);
+  await removeLabelFiles(device);
+  await unloadLabels(device);
   expect(await device.listFiles()).toEqual([]);
   expect(device.reload).toHaveBeenCalledOnce();
 });

@@ -4,87 +4,97 @@ import {
   type LabelSet,
   type LabelSnapshot,
   type LabelTemplates,
-  type Tier,
 } from '@donata/domain';
+import { unlessAborted } from '@/utils/abort';
 import { Failure } from '@/utils/failure';
 import type { CallLabels } from '../../../modules/call-labels/types';
-import { download } from './download';
+import { download, type Transfer } from './download';
 import { readCompleteSet, removeDamaged, removeUnused } from './folder';
-import { asLabelError } from './labelError';
+import { asLabelError, ReloadError } from './labelError';
 import { acceptsReload, reloadSystem } from './system';
-import type { LabelServer, SyncOptions, SyncResult } from './types';
+import type { LabelServer, SyncOptions } from './types';
 
-async function install(device: CallLabels, set: LabelSet): Promise<LabelSet> {
-  await writeLabelSet(device, set);
-  return set;
-}
-
-/** The installed set, in the language of the templates. */
-async function reword(
-  device: CallLabels,
-  { warning, reports }: LabelTemplates,
-): Promise<LabelSet | null> {
+/** Puts the installed set into the language of the templates. Says whether that changed it. */
+async function reword(device: CallLabels, { warning, reports }: LabelTemplates): Promise<boolean> {
   const set = await readCompleteSet(device);
-  if (!set || (set.warning === warning && set.reports === reports)) return set;
-  return install(device, { ...set, warning, reports, unloaded: 'all' });
+  if (!set || (set.warning === warning && set.reports === reports)) return false;
+  await writeLabelSet(device, { ...set, warning, reports, unloaded: 'all' });
+  return true;
 }
 
-async function readAllowedSnapshot(server: LabelServer, tier: Tier): Promise<LabelSnapshot | null> {
-  try {
-    return await server.readSnapshot(tier);
-  } catch (error) {
-    const isRefused = error instanceof Failure && error.kind === 'refused';
-    if (tier === 'daily' && isRefused) return server.readSnapshot('weekly');
-    throw error;
+async function installSnapshot(
+  transfer: Omit<Transfer, 'snapshot'>,
+  snapshot: LabelSnapshot | null,
+  templates: LabelTemplates,
+): Promise<void> {
+  const { device } = transfer;
+  const installed = await readCompleteSet(device);
+  // An install whose plan has ended keeps what it has until a newer weekly snapshot exists.
+  if (!snapshot || (installed && snapshot.generatedAt <= installed.generatedAt)) return;
+
+  const { entries, entryCount, generatedAt } = snapshot;
+  if (installed?.snapshot === entries) {
+    await writeLabelSet(device, { ...installed, generatedAt });
+  } else {
+    const layers = await download({ ...transfer, snapshot }, installed);
+    await writeLabelSet(device, {
+      snapshot: entries,
+      generatedAt,
+      entryCount,
+      ...layers,
+      ...templates,
+    });
   }
 }
 
-async function catchUp(
+async function fetchNewest(
   device: CallLabels,
   server: LabelServer,
-  { tier: wanted, templates, onProgress }: SyncOptions,
-): Promise<SyncResult> {
-  const installed = await reword(device, templates);
-  const snapshot = await readAllowedSnapshot(server, wanted);
-
-  // An install whose plan has ended keeps what it has until a newer weekly snapshot exists.
-  if (!snapshot || (installed && snapshot.generatedAt <= installed.generatedAt)) {
-    const { entryCount = 0, generatedAt = null } = installed ?? {};
-    return { outcome: 'unchanged', tier: snapshot?.tier ?? wanted, entryCount, generatedAt };
-  }
-
-  const { tier, entries, entryCount, generatedAt } = snapshot;
-  if (installed?.snapshot === entries) {
-    await install(device, { ...installed, generatedAt });
-    return { outcome: 'unchanged', tier, entryCount, generatedAt };
-  }
-
-  const layers = await download({ device, server, snapshot, onProgress }, installed);
-  await install(device, { snapshot: entries, generatedAt, entryCount, ...layers, ...templates });
-  return { outcome: 'updated', tier, entryCount, generatedAt };
+  { tier, templates, onProgress }: SyncOptions,
+): Promise<void> {
+  const transfer = { device, server, onProgress };
+  const snapshot = await server.readSnapshot(tier).catch(async (error: unknown) => {
+    // The weekly labels need no identity. They are better than none, but the sync has still failed.
+    if (tier === 'daily' && error instanceof Failure) {
+      await installSnapshot(transfer, await server.readSnapshot('weekly'), templates);
+    }
+    throw error;
+  });
+  await installSnapshot(transfer, snapshot, templates);
 }
 
 /** After a reload was skipped or failed, nobody knows what the system holds. */
 async function requireFullReload(device: CallLabels, set: LabelSet): Promise<void> {
-  if (set.unloaded !== 'all') await install(device, { ...set, unloaded: 'all' });
+  if (set.unloaded !== 'all') await writeLabelSet(device, { ...set, unloaded: 'all' });
 }
 
 /** Reloads only after a change, because repeated reloads can corrupt the system's database. */
-async function loadIntoSystem(device: CallLabels, { onProgress }: SyncOptions): Promise<void> {
+async function loadIntoSystem(
+  device: CallLabels,
+  { onProgress, mayReload = true, signal }: SyncOptions,
+): Promise<void> {
   const set = await readCompleteSet(device);
   if (!set || set.unloaded === 'none') return;
-  if (!(await acceptsReload(device))) return requireFullReload(device, set);
+  if (!mayReload || !(await acceptsReload(device))) return requireFullReload(device, set);
   onProgress?.({ step: 'installing' });
   try {
-    await reloadSystem(device);
+    await unlessAborted(signal, () => reloadSystem(device));
   } catch (error) {
     await requireFullReload(device, set);
+    if (signal?.aborted) throw error;
     // A busy system may still be reading the previous set's files.
     if (asLabelError(error).kind !== 'system_busy') await removeUnused(device);
     await removeDamaged(device);
     throw error;
   }
-  await install(device, { ...set, unloaded: 'none' });
+  await writeLabelSet(device, { ...set, unloaded: 'none' });
+}
+
+function abortable(server: LabelServer, signal: AbortSignal | undefined): LabelServer {
+  return {
+    readSnapshot: (tier) => unlessAborted(signal, () => server.readSnapshot(tier)),
+    readFile: (hash) => unlessAborted(signal, () => server.readFile(hash)),
+  };
 }
 
 /** The sync routine. Stopped at any point, it leaves a whole set, and the next run carries on. */
@@ -92,18 +102,26 @@ export async function updateLabels(
   device: CallLabels,
   server: LabelServer,
   options: SyncOptions,
-): Promise<SyncResult> {
+): Promise<void> {
+  const load = (): Promise<void> =>
+    loadIntoSystem(device, options).catch((error: unknown) => {
+      throw new ReloadError(asLabelError(error).kind, error);
+    });
+
+  // A new language does not wait for the server.
+  if (await reword(device, options.templates)) await load();
   options.onProgress?.({ step: 'checking' });
-  // A new language, or a reload that failed last time, is loaded even if the server is away.
-  const result = await catchUp(device, server, options).finally(() =>
-    loadIntoSystem(device, options),
-  );
+  // Whatever is on the device is loaded, even if the server is away.
+  await fetchNewest(device, abortable(server, options.signal), options).finally(load);
   await removeUnused(device);
-  return result;
 }
 
-export async function removeLabels(device: CallLabels): Promise<void> {
+export async function removeLabelFiles(device: CallLabels): Promise<void> {
   await device.removeFile(LABEL_SET_FILE);
   await removeUnused(device);
+}
+
+/** Has the system drop the labels that it loaded from files which are now gone. */
+export async function unloadLabels(device: CallLabels): Promise<void> {
   if (await acceptsReload(device)) await reloadSystem(device);
 }
