@@ -1,27 +1,26 @@
+import type { Business, NameEntry } from '@donata/domain';
 import { useInfiniteQuery, useQuery, type UseQueryResult } from '@tanstack/react-query';
-import { readBusiness, searchBusinesses, type BusinessProfile } from '@/services/businesses';
-import type { BusinessResult, SearchCursor } from '@/services/businessSearch';
+import { readBusiness, readBusinessNumbers } from '@/services/businesses';
 import { numberKey } from '@/stores/queryClient';
 import { pagingOf, type Paging } from './paging';
 
-interface BusinessSearch {
+export function useBusinessOf(number: string, id: string): UseQueryResult<Business | null> {
+  return useQuery({ queryKey: numberKey(number, 'business', id), queryFn: () => readBusiness(id) });
+}
+
+interface BusinessNumbers {
   /** Undefined until the server has answered. */
-  results: BusinessResult[] | undefined;
+  sites: NameEntry[] | undefined;
   paging: Paging;
 }
 
-export function useBusinessSearch(text: string): BusinessSearch {
-  const search = useInfiniteQuery({
-    queryKey: ['businesses', text],
-    queryFn: ({ pageParam }: { pageParam: SearchCursor | null }) =>
-      searchBusinesses(text, pageParam),
+export function useBusinessNumbers(id: string): BusinessNumbers {
+  const numbers = useInfiniteQuery({
+    queryKey: ['business numbers', id],
+    queryFn: ({ pageParam }: { pageParam: string | null }) => readBusinessNumbers(id, pageParam),
     initialPageParam: null,
     getNextPageParam: (page) => page.next,
-    select: ({ pages }) => pages.flatMap((page) => page.results),
+    select: ({ pages }) => pages.flatMap((page) => page.sites),
   });
-  return { results: search.data, paging: pagingOf(search, search.hasNextPage) };
-}
-
-export function useBusinessOf(number: string, id: string): UseQueryResult<BusinessProfile | null> {
-  return useQuery({ queryKey: numberKey(number, 'business', id), queryFn: () => readBusiness(id) });
+  return { sites: numbers.data, paging: pagingOf(numbers, numbers.hasNextPage) };
 }

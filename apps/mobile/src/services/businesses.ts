@@ -1,28 +1,35 @@
-import { BUSINESSES, businessSchema } from '@donata/domain';
+import { BUSINESSES, businessSchema, MAX_LIST_SIZE, type Business } from '@donata/domain';
 import { doc } from 'firebase/firestore/lite';
 import { publicDb } from '@/firebase/clients';
 import { readDocument } from '@/firebase/documents';
-import { request } from '@/firebase/request';
-import { readBusinessPage, type BusinessPage, type SearchCursor } from './businessSearch';
+import { readNameEntries, type IndexedEntry } from './nameIndex';
 
-export interface BusinessProfile {
-  name: string;
-  numberCount: number;
-  /** The primary number first. A very large business has more than are listed. */
-  numbers: { number: string; name: string }[];
+interface NumbersPage {
+  sites: IndexedEntry[];
+  /** The number that the next page starts after. */
+  next: string | null;
 }
 
-/** Exact names first, then names that start with the text, then names that contain it. */
-export function searchBusinesses(text: string, cursor: SearchCursor | null): Promise<BusinessPage> {
-  // A page takes several queries, which share one deadline.
-  return request(() => readBusinessPage(publicDb, text, cursor));
+export function readBusiness(id: string): Promise<Business | null> {
+  return readDocument(doc(publicDb, BUSINESSES, id), businessSchema);
 }
 
-export async function readBusiness(id: string): Promise<BusinessProfile | null> {
-  const business = await readDocument(doc(publicDb, BUSINESSES, id), businessSchema);
-  if (!business) return null;
-  const { name, numberCount, sites } = business;
-  // Sites that share a number follow the one whose name the number carries.
-  const numbers = sites.filter((site, at) => site.number !== sites[at - 1]?.number);
-  return { name, numberCount, numbers };
+/** A page of a business's numbers in ascending order, each once, under one of its sites' names. */
+export async function readBusinessNumbers(
+  businessId: string,
+  after: string | null,
+): Promise<NumbersPage> {
+  const { entries, moreAfter } = await readNameEntries({
+    where: { businessId },
+    orderBy: 'number',
+    after,
+    limit: MAX_LIST_SIZE,
+  });
+  const byNumber = new Map<string, IndexedEntry>();
+  for (const entry of entries) {
+    const hasSite = byNumber.get(entry.number)?.numberCount === null;
+    if (!hasSite) byNumber.set(entry.number, entry);
+  }
+  const next = moreAfter === null ? null : (entries.at(-1)?.number ?? null);
+  return { sites: [...byNumber.values()], next };
 }

@@ -3,7 +3,6 @@ export * from './corporateNumber';
 export * from './nameEntry';
 export * from './nameIndex';
 export { hasLegalForm, nameKey } from './nameKey';
-export * from './nameMatch';
 export * from './nameQuery';
 export { matchScope, searchTerms, type MatchScope, type NameSearch } from './nameTerms';
 export { foldSpelling } from './spelling';
