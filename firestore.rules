@@ -49,6 +49,10 @@ service cloud.firestore {
       allow list: if isBounded();
     }
 
+    match /nameIndex/{id} {
+      allow list: if isBounded();
+    }
+
     match /reports/{id} {
       allow get: if resource.data.status == 'visible';
       allow list: if resource.data.status == 'visible' && isBounded();
