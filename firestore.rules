@@ -41,7 +41,6 @@ service cloud.firestore {
 
     match /businesses/{id} {
       allow get;
-      allow list: if isBounded();
     }
 
     match /sources/{id} {

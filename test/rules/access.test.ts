@@ -25,7 +25,8 @@ const number = '81301234567';
 const ACCESS = {
   [`numbers/${number}`]: { get: EVERYONE },
   'warnings/one': { get: EVERYONE, list: EVERYONE },
-  'businesses/one': { get: EVERYONE, list: EVERYONE },
+  'businesses/one': { get: EVERYONE },
+  'nameIndex/one': { list: EVERYONE },
   'sources/one': { get: EVERYONE, list: EVERYONE },
   'reports/one': { get: EVERYONE, list: EVERYONE },
   'labelSnapshots/weekly': { get: EVERYONE },
@@ -100,7 +101,7 @@ it.each([
   expect(await whoMay((db) => setDoc(doc(db, path), fields, { merge: true }))).toEqual(NOBODY);
 });
 
-describe.each(['warnings', 'sources', 'businesses', 'reports', 'reportAuthors'])(
+describe.each(['warnings', 'sources', 'nameIndex', 'reports', 'reportAuthors'])(
   'a list of %s',
   (name) => {
     it('must be bounded', async () => {

@@ -19,8 +19,14 @@ const { readBusinessNumbers } = await import('@/services/businesses');
 const { searchNames } = await import('@/services/nameSearch');
 
 const many = (count, make) => Array.from({ length: count }, (_, at) => make(at));
-const NAMED_SAKURA = many(55, (at) => ({ name: `さくら第${at + 10}園`, number: nthNumber(100 + at) }));
-const RUN_BY_SAKURA = many(30, (at) => ({ name: `第${at + 10}ひだまりの家`, number: nthNumber(200 + at) }));
+const NAMED_SAKURA = many(55, (at) => ({
+  name: `さくら第${at + 10}園`,
+  number: nthNumber(100 + at),
+}));
+const RUN_BY_SAKURA = many(30, (at) => ({
+  name: `第${at + 10}ひだまりの家`,
+  number: nthNumber(200 + at),
+}));
 
 beforeAll(() =>
   seedBusinesses(
@@ -67,7 +73,12 @@ function watchFetch() {
 test('the legal name gives the primary number, and a site its own', async () => {
   expect((await search('高崎サンプル商事')).results.slice(0, 2)).toMatchObject([
     { name: '髙﨑サンプル商事株式会社', number: '81300000002', numberCount: 2 },
-    { number: '81600000001', legalName: '髙﨑サンプル商事株式会社', prefecture: '大阪府', kind: 'shop' },
+    {
+      number: '81600000001',
+      legalName: '髙﨑サンプル商事株式会社',
+      prefecture: '大阪府',
+      kind: 'shop',
+    },
   ]);
   expect(await numbersFor('ｶ)ﾀｶｻｷｻﾝﾌﾟﾙｼﾖｳｼﾞ')).toEqual(['81300000002']);
   expect(await numbersFor('梅田 大阪 サンプル')).toEqual(['81600000001']);
@@ -75,9 +86,12 @@ test('the legal name gives the primary number, and a site its own', async () => 
   expect(await numbersFor('サンプル', '東京都')).toEqual(['81300000002']);
 });
 
-test.each(['該当なし', 'abcd', 'サンプル 京都', '`a.b`/__name__'])('%s finds nothing', async (text) => {
-  expect(await search(text)).toEqual({ results: [], next: null });
-});
+test.each(['該当なし', 'abcd', 'サンプル 京都', '`a.b`/__name__'])(
+  '%s finds nothing',
+  async (text) => {
+    expect(await search(text)).toEqual({ results: [], next: null });
+  },
+);
 
 test('pages run from own names to operators, with no gap or repeat', async () => {
   const pages = [await search('さくら')];

@@ -3,6 +3,7 @@ import { loadSampleNumber } from '@donata/dev/sample/loadSampleData';
 import { seedBusinesses } from '@donata/dev/sample/seedBusinesses';
 import { expect } from '@playwright/test';
 import { gettingHelp } from './helpTour';
+import { findingNames } from './namesTour';
 import { breakEndpoint, holdEndpoint } from './network';
 import { ownDatabase } from './seed';
 import { checkingSources } from './sourcesTour';
@@ -26,13 +27,6 @@ async function searching({ app, stop }) {
   await app.button(labels.guide.openSettings).click();
   await stop('label-guide-on', app.text(labels.status.on));
   await app.back();
-  await app.search('さんぷる', 'name');
-  await stop('names', app.row('サンプル商事'));
-  await app.back();
-  await stop('search-name');
-  await app.search('ありえない名前', 'name');
-  await stop('names-none', app.heading(common.noInformation));
-  await app.button(search.results.again).click();
   for (const number of ['+12025550100', '03-0123-9000', '090-0123-4567', '06-0123-4567']) {
     await app.search(number);
     await expect(app.button(app.words.detail.share)).toBeVisible();
@@ -177,4 +171,12 @@ async function settingUp({ app, stop }) {
   await stop('onboarding-labels', app.text(labels.status.off));
 }
 
-export const TOURS = { checkingSources, gettingHelp, searching, reading, posting, settingUp };
+export const TOURS = {
+  checkingSources,
+  findingNames,
+  gettingHelp,
+  searching,
+  reading,
+  posting,
+  settingUp,
+};

@@ -29,6 +29,10 @@ export function formatRegion(t: TFunction, region: Region): string {
   return region.area === null ? prefectures : `${prefectures} (${region.area})`;
 }
 
+export function formatPrefecture(t: TFunction, prefecture: Prefecture): string {
+  return formatRegion(t, { prefecture, area: null });
+}
+
 /**
  * Where a number was assigned: its region, or its country. Null if it belongs to no place.
  * `listedIn` is its listing's prefecture, which settles an area that crosses a border.

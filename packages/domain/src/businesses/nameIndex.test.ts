@@ -71,11 +71,19 @@ test('ids put shorter names first, and a business before a site', () => {
 });
 
 test('any parts of a name find it, in any order', () => {
-  const characters = fc.array(fc.constantFrom(...'あいアイウ山田市𠮟a1'), { minLength: 1, maxLength: 40 });
+  const characters = fc.array(fc.constantFrom(...'あいアイウ山田市𠮟a1'), {
+    minLength: 1,
+    maxLength: 40,
+  });
   const parts = fc.array(fc.tuple(fc.nat(), fc.nat(20)), { minLength: 1, maxLength: 2 });
   fc.assert(
     fc.property(characters, parts, (name, ranges) => {
-      const words = ranges.map(([at, more]) => name.slice(at % name.length).slice(0, 1 + more).join(''));
+      const words = ranges.map(([at, more]) =>
+        name
+          .slice(at % name.length)
+          .slice(0, 1 + more)
+          .join(''),
+      );
       expect(foundIn(site(name.join('')), words.join(' '))).toBe('name');
     }),
   );

@@ -34,9 +34,16 @@ export function NameResults({ query, words }: { query: string; words: string[] }
       ListFooterComponent={
         <PageBlock>
           {results?.length === 0 && (
-            <NoNameResults query={query} prefecture={prefecture} onSearchEverywhere={() => setPrefecture(null)} />
+            <NoNameResults
+              query={query}
+              prefecture={prefecture}
+              onSearchEverywhere={() => setPrefecture(null)}
+            />
           )}
-          <PagingFooter paging={paging} failedTitle={t(results ? 'common.moreFailed' : 'names.failed')} />
+          <PagingFooter
+            paging={paging}
+            failedTitle={t(results ? 'common.moreFailed' : 'names.failed')}
+          />
           <PageEnd />
         </PageBlock>
       }

@@ -19,7 +19,11 @@ interface NoNameResultsProps {
   onSearchEverywhere: () => void;
 }
 
-export function NoNameResults({ query, prefecture, onSearchEverywhere }: NoNameResultsProps): ReactNode {
+export function NoNameResults({
+  query,
+  prefecture,
+  onSearchEverywhere,
+}: NoNameResultsProps): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const first = prefecture
@@ -33,17 +37,28 @@ export function NoNameResults({ query, prefecture, onSearchEverywhere }: NoNameR
     >
       <Column gap="tight">
         {prefecture && (
-          <ActionButton icon="map-marker-outline" label={t('names.none.searchAll')} onPress={onSearchEverywhere} />
+          <ActionButton
+            icon="map-marker-outline"
+            label={t('names.none.searchAll')}
+            onPress={onSearchEverywhere}
+          />
         )}
         {wordsToTryAlone(query).map((word) => (
           <ActionButton
             key={word}
             look="tinted"
             label={t('names.none.searchWord', { word })}
-            onPress={() => navigation.dispatch(StackActions.replace('NameResults', { query: word }))}
+            onPress={() =>
+              navigation.dispatch(StackActions.replace('NameResults', { query: word }))
+            }
           />
         ))}
-        <ActionButton look="tinted" icon="magnify" label={t('names.again')} onPress={() => navigation.goBack()} />
+        <ActionButton
+          look="tinted"
+          icon="magnify"
+          label={t('names.again')}
+          onPress={() => navigation.goBack()}
+        />
       </Column>
     </StatusPanel>
   );

@@ -1,7 +1,16 @@
 import { prefectureSchema, type Prefecture } from '@donata/domain';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { AppText, ChoiceChips, Column, Heading, Icon, layout, Sheet, Tappable } from '@/components/ui';
+import {
+  AppText,
+  ChoiceChips,
+  Column,
+  Heading,
+  Icon,
+  layout,
+  Sheet,
+  Tappable,
+} from '@/components/ui';
 import { formatPrefecture } from '@/i18n/formatNumber';
 import { extent, space, themedStyles } from '@/theme';
 

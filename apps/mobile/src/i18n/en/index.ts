@@ -7,6 +7,7 @@ import { guidance } from './guidance';
 import { history } from './history';
 import { labels } from './labels';
 import { numbers } from './numbers';
+import { names } from './names';
 import { onboarding } from './onboarding';
 import { plan } from './plan';
 import { reports } from './reports';
@@ -23,6 +24,7 @@ export const en: typeof ja = {
   history,
   labels,
   numbers,
+  names,
   onboarding,
   plan,
   reports,

@@ -32,7 +32,6 @@ export const search = {
     no_number: 'This holds no phone number. Enter a Japanese number.',
     text_too_long: 'That text is too long. Paste only the part with the number.',
     name_blank: 'Enter a business name.',
-    name_too_short: 'Enter at least 2 characters of the name.',
     name_no_letters: 'Signs alone match nothing. Enter a business name.',
     name_legal_form_only: 'That is only a legal form, such as “Co., Ltd.” Add the name itself.',
     name_too_long: 'That name is too long. Part of it is enough.',
@@ -58,13 +57,4 @@ export const search = {
     more: 'What to do about withheld calls',
   },
   recent: 'Recent searches',
-  results: {
-    title: 'Name results',
-    query: 'Results for “{{query}}”',
-    numbers: '{{count, number}} numbers',
-    numbers_one: '1 number',
-    failed: 'Could not search',
-    none: 'No business with this name is listed. That does not mean that it does not exist.',
-    again: 'Search another name',
-  },
 };

@@ -6,6 +6,7 @@ import { guidance } from './guidance';
 import { history } from './history';
 import { labels } from './labels';
 import { numbers } from './numbers';
+import { names } from './names';
 import { onboarding } from './onboarding';
 import { plan } from './plan';
 import { reports } from './reports';
@@ -22,6 +23,7 @@ export const ja = {
   history,
   labels,
   numbers,
+  names,
   onboarding,
   plan,
   reports,

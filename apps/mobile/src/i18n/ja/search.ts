@@ -30,7 +30,6 @@ export const search = {
     no_number: '電話番号が見つかりません。日本の電話番号を入力してください。',
     text_too_long: '文章が長すぎます。電話番号のある部分だけを貼り付けてください。',
     name_blank: '事業者名を入力してください。',
-    name_too_short: '名前を2文字以上入力してください。',
     name_no_letters: '記号だけでは探せません。事業者名を入力してください。',
     name_legal_form_only: '「株式会社」など法人の種類だけでは探せません。名前も入力してください。',
     name_too_long: '名前が長すぎます。一部だけでも探せます。',
@@ -55,12 +54,4 @@ export const search = {
     more: '非通知の電話がかかってきたら',
   },
   recent: '最近調べた番号',
-  results: {
-    title: '事業者名の検索結果',
-    query: '「{{query}}」の検索結果',
-    numbers: '電話番号{{count, number}}件',
-    failed: '検索できませんでした',
-    none: 'この名前の事業者は見つかりませんでした。掲載がなくても、実在しないという意味ではありません。',
-    again: '別の名前で探す',
-  },
 };
