@@ -5,6 +5,7 @@ const ENDPOINTS = {
   queries: /documents:runQuery/,
   votes: /documents:commit/,
   signUp: /accounts:signUp/,
+  lookup: /accounts:lookup/,
 };
 
 const REFUSAL = {
@@ -15,6 +16,8 @@ const FAULTS = {
   down: (route: Route) => route.abort('connectionrefused'),
   hanging: () => undefined,
   refusing: (route: Route) => route.fulfill({ status: 403, json: REFUSAL }),
+  overloaded: (route: Route) =>
+    route.fulfill({ status: 503, json: { error: { code: 503, message: 'UNAVAILABLE' } } }),
   /** The server does its work, and its answer never arrives. */
   'cut off': async (route: Route) => {
     await route.fetch();

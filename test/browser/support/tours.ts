@@ -6,6 +6,7 @@ import { gettingHelp } from './helpTour';
 import { findingNames } from './namesTour';
 import { breakEndpoint, holdEndpoint } from './network';
 import { ownDatabase } from './seed';
+import { meetingTrouble } from './troubleTour';
 import { checkingSources } from './sourcesTour';
 
 async function searching({ app, stop }) {
@@ -172,6 +173,7 @@ async function settingUp({ app, stop }) {
 }
 
 export const TOURS = {
+  meetingTrouble,
   checkingSources,
   findingNames,
   gettingHelp,
