@@ -1,5 +1,4 @@
-// What people type and paste, with the right answers (model-labelled). They are run on Node, on
-// Hermes and in the browser.
+// What people type and paste, with the right answers (model-labelled). They run on Node and Hermes.
 
 /** Each is 03-0123-4567. */
 export const TOKYO_SPELLINGS = [

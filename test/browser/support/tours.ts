@@ -5,6 +5,7 @@ import { expect } from '@playwright/test';
 import { gettingHelp } from './helpTour';
 import { findingNames } from './namesTour';
 import { breakEndpoint, holdEndpoint } from './network';
+import { pasting } from './pastingTour';
 import { ownDatabase } from './seed';
 import { meetingTrouble } from './troubleTour';
 import { checkingSources } from './sourcesTour';
@@ -178,6 +179,7 @@ export const TOURS = {
   findingNames,
   gettingHelp,
   searching,
+  pasting,
   reading,
   posting,
   settingUp,

@@ -66,7 +66,7 @@ export const articles = {
       },
       {
         heading: 'Sent when you search',
-        body: 'The number or name goes to the server. To show your own vote and reports, the number is also sent with your anonymous ID. Donata keeps no record of who searched for what. The clipboard is read only when you tap Paste.',
+        body: 'The number or name goes to the server. To show your own vote and reports, the number is also sent with your anonymous ID. Donata keeps no record of who searched for what. The clipboard is read only when you tap Paste. A pasted or shared message is read on your phone, and only the number to look up is sent.',
       },
       {
         heading: 'Kept on the server',
