@@ -100,7 +100,7 @@ test('an author withdraws a report that others can only flag or hide', async ({
   await theirs.getByRole('button').click();
   await otherApp.row('Hide this author').click();
   await otherApp.page.reload();
-  await otherApp.scrollTo(otherApp.text('Report 1'));
+  await otherApp.scrollTo(otherApp.reviews.filter({ hasText: 'Report 1' }));
   await expect(theirs).toHaveCount(0);
   await otherApp.button('Show again').click();
   await expect(theirs).toBeVisible();

@@ -49,11 +49,12 @@ export class App {
   }
 
   vote(choice: 'answered' | 'unanswered') {
-    return this.role('radio', new RegExp(`^${this.words.reports[choice]} `));
+    return this.role('radio', new RegExp(`^${this.words.reports[choice]}( |$)`));
   }
 
   reportCount(count: number) {
-    return this.role('group', `${this.words.detail.reports} ${count}`);
+    // The hero's comes before any chart's total.
+    return this.text(new RegExp(`^(報告${count}件|${count} reports?)$`)).first();
   }
 
   async open(path = '/') {

@@ -23,6 +23,9 @@ function findLayoutFaults() {
       faults.push(`Untranslated: ${text.data}`);
     }
 
+    // An excerpt is cut short on purpose, and ends in an ellipsis.
+    if (getComputedStyle(text.parentElement).webkitLineClamp !== 'none') continue;
+
     // Word by word, because a space at the end of a line may hang over.
     const range = new Range();
     const words = [...text.data.matchAll(/\S+/g)].map(({ 0: word, index }) => {

@@ -2,6 +2,7 @@
 import { loadSampleNumber } from '@donata/dev/sample/loadSampleData';
 import { seedBusinesses } from '@donata/dev/sample/seedBusinesses';
 import { expect } from '@playwright/test';
+import { detailStates } from './detailTour';
 import { gettingHelp } from './helpTour';
 import { findingNames } from './namesTour';
 import { breakEndpoint, holdEndpoint } from './network';
@@ -49,8 +50,10 @@ async function reading({ app, stop }) {
   await app.open('/number/0301234567');
   await stop('detail-loading');
   release();
-  await stop('detail', app.button(/2/).first());
-  await app.button(/2.*(件|numbers)/).click();
+  await stop('detail', isLoaded);
+  const otherNumbers = app.button(/^(2 other numbers|ほかの電話番号（2件）)$/);
+  await app.scrollTo(otherNumbers);
+  await otherNumbers.click();
   await stop('detail-other-numbers');
   await app.open('/number/0120000000');
   await stop('detail-no-information', isLoaded);
@@ -93,7 +96,8 @@ async function posting({ app, stop, phone }) {
   const { common, reports } = app.words;
   const { mend } = await breakEndpoint(app.page, 'signUp', 'refusing');
   await app.openNumber(phone.number);
-  await stop('detail-sign-in-refused', app.role('alert'));
+  await app.scrollTo(app.role('alert'));
+  await stop('detail-sign-in-refused');
   mend();
   await app.button(common.retry).click();
   await app.button(reports.writeFirst).click();
@@ -137,7 +141,8 @@ async function posting({ app, stop, phone }) {
   const record = db.doc(`numbers/${number}`);
   await record.set(inflate((await record.get()).data()));
   await app.openNumber(number);
-  await stop('detail-extremes', app.role('figure').first());
+  await app.scrollTo(app.role('figure').first());
+  await stop('detail-extremes');
 }
 
 async function settingUp({ app, stop }) {
@@ -181,6 +186,7 @@ export const TOURS = {
   searching,
   pasting,
   reading,
+  detailStates,
   posting,
   settingUp,
 };

@@ -1,6 +1,7 @@
 import { labelFacts, type NumberDetail, type PhoneNumber } from '@donata/domain';
 import type { TFunction } from 'i18next';
 import { useTranslation } from 'react-i18next';
+import { formatAgency } from '@/i18n/formatDetail';
 import { formatLabel, formatOrigin, joinFacts } from '@/i18n/formatNumber';
 import { formatInstant } from '@/i18n/formatTime';
 import { shareText } from '@/services/share';
@@ -8,16 +9,16 @@ import { showToast } from '@/stores/toast';
 
 function summarize(
   t: TFunction,
-  phone: PhoneNumber,
+  caller: PhoneNumber,
   { record, warnings, readAt }: NumberDetail,
 ): string {
   return [
-    phone.display,
-    formatOrigin(t, phone),
+    caller.display,
+    formatOrigin(t, caller, record.prefecture),
     formatLabel(t, labelFacts(record)),
-    ...warnings.flatMap(({ agency, title, sourceUrl }) => [
-      joinFacts(t, t(`detail.warning.agency.${agency}`), title),
-      sourceUrl,
+    ...warnings.flatMap((warning) => [
+      joinFacts(t, formatAgency(t, warning), warning.title),
+      warning.sourceUrl,
     ]),
     joinFacts(t, t('common.appName'), formatInstant(t, readAt, 'date')),
     t('detail.disclaimer'),
@@ -26,10 +27,10 @@ function summarize(
     .join('\n');
 }
 
-export function useShareNumber(): (phone: PhoneNumber, detail: NumberDetail) => void {
+export function useShareNumber(): (caller: PhoneNumber, detail: NumberDetail) => void {
   const { t } = useTranslation();
-  return (phone, detail) => {
-    shareText(summarize(t, phone, detail)).then(
+  return (caller, detail) => {
+    shareText(summarize(t, caller, detail)).then(
       (outcome) => {
         if (outcome === 'copied') showToast(t('detail.copied'));
       },

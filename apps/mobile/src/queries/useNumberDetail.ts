@@ -1,13 +1,13 @@
 import { hasInformation, type NumberDetail } from '@donata/domain';
 import { useQuery } from '@tanstack/react-query';
 import { useEffect } from 'react';
-import { useIsOnline } from './useIsOnline';
 import { readNumberDetail, type LiveDetail } from '@/services/numbers';
 import type { ReportCursor } from '@/services/reportPages';
 import { readSavedDetail } from '@/services/savedDetails';
 import { recordVisit, rememberDetail } from '@/stores/history';
 import { numberKey, queryClient } from '@/stores/queryClient';
 import { failureOf, type FailureKind } from '@/utils/failure';
+import { useIsOnline } from './useIsOnline';
 
 export type DetailView =
   | { state: 'loading'; detail?: never }
@@ -16,7 +16,7 @@ export type DetailView =
   | { state: 'fresh' | 'refreshing'; detail: NumberDetail }
   | { state: 'offline'; detail: NumberDetail; failure: FailureKind };
 
-interface NumberLookup {
+export interface NumberLookup {
   view: DetailView;
   moreReports: ReportCursor | null;
   refresh: () => Promise<void>;

@@ -13,7 +13,8 @@ import { useTranslation } from 'react-i18next';
 import { flagReport, submitReport, withdrawReport } from '@/services/reports';
 import { showToast } from '@/stores/toast';
 import { amendDetail } from './useNumberDetail';
-import { dropFromLaterPages, markAsOwn } from './useReports';
+import { markAsOwn } from './useOwnReportIds';
+import { dropFromLaterPages } from './useReports';
 
 type Action<Input> = UseMutationResult<unknown, Error, Input>;
 

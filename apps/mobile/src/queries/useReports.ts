@@ -1,24 +1,20 @@
-import type { Report } from '@donata/domain';
-import { useInfiniteQuery, useQuery, type InfiniteData } from '@tanstack/react-query';
+import type { Purpose, Report } from '@donata/domain';
+import { useInfiniteQuery, type InfiniteData } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { readReportPage, type ReportCursor, type ReportPage } from '@/services/reportPages';
-import { readOwnReportIds } from '@/services/reports';
 import { useHiddenAuthors } from '@/stores/hiddenAuthors';
 import { numberKey, queryClient } from '@/stores/queryClient';
 import { pagingOf, type Paging } from './paging';
 
-export interface ReportList {
+interface ReadableReports {
   shown: Report[];
   /** Those by authors whom this reader has hidden. */
   hidden: Report[];
-  ownIds: string[] | undefined;
-  /** For when authorship is about to matter, in case it could not be read before. */
-  retryOwnIds: () => void;
-  paging: Paging;
 }
 
-export function markAsOwn({ number, id }: Report): void {
-  queryClient.setQueryData<string[]>(numberKey(number, 'own'), (ids = []) => [id, ...ids]);
+export interface ReportList extends ReadableReports {
+  hasMore: boolean;
+  paging: Paging;
 }
 
 export function dropFromLaterPages({ number, id }: Report): void {
@@ -35,44 +31,69 @@ export function dropFromLaterPages({ number, id }: Report): void {
   );
 }
 
-/** A number's reports: the first page, which came with its Detail, and the pages that follow it. */
+export function useReadableReports(reports: Report[]): ReadableReports {
+  const { tags } = useHiddenAuthors();
+  return useMemo(() => {
+    const hiddenTags = new Set<string | null>(tags);
+    return {
+      shown: reports.filter(({ authorTag }) => !hiddenTags.has(authorTag)),
+      hidden: reports.filter(({ authorTag }) => hiddenTags.has(authorTag)),
+    };
+  }, [reports, tags]);
+}
+
+/** Detail's reports, then whatever the pages hold beyond the last of them. */
+function joinPages(first: Report[], pages: ReportPage[]): Report[] {
+  const firstIds = new Set(first.map(({ id }) => id));
+  const oldest = first.at(-1)?.createdAt ?? Infinity;
+  const later = pages
+    .flatMap(({ reports }) => reports)
+    .filter(({ id, createdAt }) => createdAt <= oldest && !firstIds.has(id));
+  return [...first, ...later];
+}
+
+/**
+ * A number's reports, or those with one purpose. The newest came with its Detail. The pages start
+ * from the top as well, so that when a new report pushes another out of Detail's, the list still
+ * holds it and everything after it, and the reader keeps their place.
+ */
 export function useReports(
   number: string,
-  firstPage: Report[] | undefined,
+  first: Report[] | undefined,
   cursor: ReportCursor | null,
+  purpose: Purpose | null,
 ): ReportList {
-  // Keyed by where they start, so that a refreshed first page never leaves a gap before them.
-  const later = useInfiniteQuery({
-    queryKey: numberKey(number, 'pages', cursor?.id ?? ''),
-    queryFn: ({ pageParam }) => readReportPage(number, pageParam),
-    initialPageParam: cursor,
+  const queryKey = numberKey(number, 'pages', purpose ?? 'all');
+  const goesOn = cursor !== null;
+  const query = useInfiniteQuery({
+    queryKey,
+    queryFn: ({ pageParam }: { pageParam: ReportCursor | null }) =>
+      readReportPage(number, pageParam, purpose),
+    initialPageParam: null,
     getNextPageParam: (page) => page.next,
-    // Only scrolling asks for the first of them.
-    enabled: (query) => query.state.data !== undefined,
+    // Until the reader filters or scrolls on, Detail's reports are all that is needed.
+    enabled: ({ state }) => goesOn && (purpose !== null || state.data !== undefined),
   });
-  const own = useQuery({
-    queryKey: numberKey(number, 'own'),
-    queryFn: () => readOwnReportIds(number),
-    enabled: Boolean(firstPage?.length),
-  });
+  const pages = goesOn ? query.data?.pages : undefined;
+  const hasMore = pages ? query.hasNextPage : goesOn;
+  const paging = pagingOf(query, hasMore);
 
-  const { tags } = useHiddenAuthors();
-  const laterPages = later.data?.pages;
-  const lists = useMemo(() => {
-    const hiddenTags = new Set<string | null>(tags);
-    const all = [...(firstPage ?? []), ...(laterPages ?? []).flatMap((page) => page.reports)];
-    return {
-      shown: all.filter(({ authorTag }) => !hiddenTags.has(authorTag)),
-      hidden: all.filter(({ authorTag }) => hiddenTags.has(authorTag)),
-    };
-  }, [firstPage, laterPages, tags]);
+  function loadMore(): void {
+    if (first && goesOn && !pages && purpose === null) {
+      queryClient.setQueryData<InfiniteData<ReportPage>>(queryKey, {
+        pages: [{ reports: first, next: cursor }],
+        pageParams: [null],
+      });
+    }
+    paging.loadMore();
+  }
 
-  return {
-    ...lists,
-    ownIds: own.data,
-    retryOwnIds: () => {
-      if (own.isError) void own.refetch();
-    },
-    paging: pagingOf(later, laterPages ? later.hasNextPage : cursor !== null),
-  };
+  const reports = useMemo(
+    () =>
+      joinPages(first ?? [], pages ?? []).filter(
+        (report) => purpose === null || report.purpose === purpose,
+      ),
+    [first, pages, purpose],
+  );
+  return { ...useReadableReports(reports), hasMore, paging: { ...paging, loadMore } };
 }

@@ -1,50 +1,46 @@
-import { readNumberInput, REPORTS_PER_PAGE, type PhoneNumber } from '@donata/domain';
-import type { ReactNode } from 'react';
+import { readNumberInput, type PhoneNumber } from '@donata/domain';
+import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { DetailFooter } from '@/components/detail/DetailFooter';
-import { DetailOverview } from '@/components/detail/DetailOverview';
-import { useShareNumber } from '@/hooks/useShareNumber';
-import { NumberGuidance } from '@/components/guidance/NumberGuidance';
-import { ReportList } from '@/components/reports/ReportList';
+import { DetailList } from '@/components/detail/DetailList';
 import { ActionButton, BackBar, IconButton, Page, ReadingPage, StatusPanel } from '@/components/ui';
+import { useShareNumber } from '@/hooks/useShareNumber';
 import { useNumberDetail } from '@/queries/useNumberDetail';
 import { usePostingAccess } from '@/queries/usePostingAccess';
 import type { ScreenProps } from '@/routes/types';
 
-function Detail({ phone }: { phone: PhoneNumber }): ReactNode {
+/** Scrolled this far, the hero's number has begun to pass under the bar. */
+const NUMBER_LEAVES_AT = 72;
+
+function Detail({ caller }: { caller: PhoneNumber }): ReactNode {
   const { t } = useTranslation();
-  const { view, moreReports, refresh } = useNumberDetail(phone.number);
-  const access = usePostingAccess(view.state === 'offline');
+  const lookup = useNumberDetail(caller.number);
+  const { state, detail } = lookup.view;
+  const access = usePostingAccess(state === 'offline');
   const share = useShareNumber();
-  const { detail } = view;
-  const guidance = view.state !== 'loading' && <NumberGuidance phone={phone} />;
-  // Beneath pages of reports, nobody would reach the helplines.
-  const isLong = (detail?.record.reportCount ?? 0) > REPORTS_PER_PAGE;
+  const [isScrolled, setIsScrolled] = useState(false);
   return (
     <Page>
       <BackBar
         title={t('detail.title')}
+        scrolledTitle={isScrolled ? caller.display : null}
         action={
           detail && (
             <IconButton
               icon="share-variant-outline"
               label={t('detail.share')}
-              onPress={() => share(phone, detail)}
+              onPress={() => share(caller, detail)}
             />
           )
         }
       />
-      <ReportList
-        number={phone.number}
-        firstPage={detail?.reports}
-        cursor={moreReports}
-        onRefresh={refresh}
-        after={!isLong && guidance}
-      >
-        <DetailOverview phone={phone} view={view} access={access} onRetry={() => void refresh()} />
-        {isLong && guidance}
-      </ReportList>
-      <DetailFooter phone={phone} detail={detail} access={access} />
+      <DetailList
+        caller={caller}
+        lookup={lookup}
+        access={access}
+        onScroll={(offset) => setIsScrolled(offset > NUMBER_LEAVES_AT)}
+      />
+      <DetailFooter number={caller.number} detail={detail} access={access} />
     </Page>
   );
 }
@@ -52,7 +48,7 @@ function Detail({ phone }: { phone: PhoneNumber }): ReactNode {
 export function NumberDetailScreen({ route, navigation }: ScreenProps<'NumberDetail'>): ReactNode {
   const { t } = useTranslation();
   const input = readNumberInput(route.params.dialled);
-  if (input.kind === 'number') return <Detail key={input.number} phone={input} />;
+  if (input.kind === 'number') return <Detail key={input.number} caller={input} />;
   return (
     <ReadingPage title={t('detail.title')}>
       <StatusPanel

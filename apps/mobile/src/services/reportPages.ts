@@ -1,4 +1,4 @@
-import { REPORTS, REPORTS_PER_PAGE, reportSchema, type Report } from '@donata/domain';
+import { REPORTS, REPORTS_PER_PAGE, reportSchema, type Purpose, type Report } from '@donata/domain';
 import {
   collection,
   documentId,
@@ -22,15 +22,17 @@ export interface ReportPage {
   next: ReportCursor | null;
 }
 
-/** A page of a number's visible reports, newest first. The id orders those that tie. */
+/** A page of a number's visible reports, or of those with one purpose. Newest first, then by id. */
 export async function readReportPage(
   number: string,
   after: ReportCursor | null,
+  purpose: Purpose | null = null,
 ): Promise<ReportPage> {
   const newestFirst = query(
     collection(publicDb, REPORTS),
     where('number', '==', number),
     where('status', '==', 'visible'),
+    ...(purpose ? [where('purpose', '==', purpose)] : []),
     orderBy('createdAt', 'desc'),
     orderBy(documentId(), 'desc'),
     // The extra one tells whether another page follows.

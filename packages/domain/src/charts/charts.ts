@@ -68,6 +68,9 @@ export function chartsOf(
   { reportCount, charts }: Pick<NumberRecord, 'reportCount' | 'charts'>,
   now: number,
 ): Charts | null {
-  if (reportCount < MIN_REPORTS_FOR_CHARTS) return null;
-  return { hours: hourChart(charts), days: dayChart(charts, now), purposes: purposeShares(charts) };
+  const [hours, purposes] = [hourChart(charts), purposeShares(charts)];
+  // Buckets that were mistyped in the console read as empty.
+  const isCounted = hours.peaks.length > 0 && purposes.length > 0;
+  if (reportCount < MIN_REPORTS_FOR_CHARTS || !isCounted) return null;
+  return { hours, days: dayChart(charts, now), purposes };
 }

@@ -1,6 +1,8 @@
 import type { ReactNode } from 'react';
 import { FailurePanel, LoadingPanel } from '@/components/ui';
+import { useRetry } from '@/hooks/useRetry';
 import type { Paging } from '@/queries/paging';
+import { RetriedNote } from './RetriedNote';
 
 /** What a list shows while its next page loads, or when it could not. */
 export function PagingFooter({
@@ -10,10 +12,14 @@ export function PagingFooter({
   paging: Paging;
   failedTitle: string;
 }): ReactNode {
-  if (paging.isLoading) return <LoadingPanel />;
+  const { isLoading, failure } = paging;
+  const retry = useRetry(paging.retry, failure !== null);
+  if (isLoading || (failure && retry.isTrying)) return <LoadingPanel />;
+  if (!failure) return null;
   return (
-    paging.failure && (
-      <FailurePanel title={failedTitle} failure={paging.failure} onRetry={paging.retry} />
-    )
+    <>
+      <FailurePanel title={failedTitle} failure={failure} onRetry={retry.start} />
+      <RetriedNote retry={retry} />
+    </>
   );
 }

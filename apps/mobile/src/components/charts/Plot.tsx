@@ -20,6 +20,8 @@ interface PlotProps {
 }
 
 const SERIES_HEIGHT = 76;
+/** The scale reaches at least this count, so that one report is not a full-height spike. */
+const LEAST_TOP = 5;
 const PANEL_MARGIN = 2 * (space.gutter + space.inset + 1);
 
 /** Near an edge, a label grows inward so that it is not cut off. */
@@ -39,7 +41,8 @@ export function Plot({ counts, ticks, children }: PlotProps): ReactNode {
   const most = Math.max(...counts);
   const slot = width / counts.length;
   const x = (index: number): number => (index + 0.5) * slot;
-  const y = (count: number): number => lineHeight + SERIES_HEIGHT * (1 - count / Math.max(most, 1));
+  const y = (count: number): number =>
+    lineHeight + SERIES_HEIGHT * (1 - count / Math.max(most, LEAST_TOP));
 
   function label(index: number, baseline: number, text: string): ReactNode {
     const anchor = anchorAt(x(index) / width);
@@ -63,7 +66,12 @@ export function Plot({ counts, ticks, children }: PlotProps): ReactNode {
     <View aria-hidden>
       <Svg width={width} height={y(0) + lineHeight + fontSize / 3}>
         {children({ slot, x, y })}
-        {most > 0 && label(counts.indexOf(most), fontSize, t('common.count', { count: most }))}
+        {most > 0 &&
+          label(
+            counts.indexOf(most),
+            y(most) - lineHeight + fontSize,
+            t('common.count', { count: most }),
+          )}
         {ticks.map(([index, text]) => label(index, y(0) + lineHeight, text))}
       </Svg>
     </View>

@@ -1,12 +1,12 @@
-import type { PurposeShare } from '@donata/domain';
+import type { Purpose, PurposeShare } from '@donata/domain';
 import type { TFunction } from 'i18next';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Text } from 'react-native-svg';
-import { AppText, Column, layout, Row } from '@/components/ui';
-import { joinFacts } from '@/i18n/formatNumber';
-import { corner, faces, textSizes, usePalette, useTextScale } from '@/theme';
+import { PurposeDot } from '@/components/app/PurposeDot';
+import { AppText, Column, Icon, layout, Row, Tappable } from '@/components/ui';
+import { faces, space, textSizes, usePalette, useTextScale } from '@/theme';
 import { ChartPanel } from './ChartPanel';
 
 const SIZE = 120;
@@ -24,9 +24,9 @@ function summarize(t: TFunction, shares: PurposeShare[]): string {
   const names = shares
     .filter(({ count }) => count === shares[0]?.count)
     .map(({ purpose }) => t(`reports.purpose.${purpose}`));
-  return names.length === 1
-    ? t('detail.charts.topPurpose', { purpose: names[0] })
-    : t('detail.charts.tiedPurposes', { purposes: joinFacts(t, ...names) });
+  if (names.length === 1) return t('detail.charts.topPurpose', { purpose: names[0] });
+  const quoted = names.map((purpose) => t('detail.charts.quoted', { purpose }));
+  return t('detail.charts.tiedPurposes', { purposes: quoted.join(t('detail.gist.partSeparator')) });
 }
 
 function Ring({ shares }: { shares: PurposeShare[] }): ReactNode {
@@ -76,33 +76,44 @@ function Ring({ shares }: { shares: PurposeShare[] }): ReactNode {
   );
 }
 
-function Legend({ shares }: { shares: PurposeShare[] }): ReactNode {
+interface PurposeDonutProps {
+  shares: PurposeShare[];
+  onChoose: (purpose: Purpose) => void;
+}
+
+/** Each line leads to the reports with its purpose. */
+function Legend({ shares, onChoose }: PurposeDonutProps): ReactNode {
   const { t } = useTranslation();
-  const { purposes } = usePalette();
   return (
-    <Column gap="hair" style={[styles.legend, { flexBasis: LEGEND_WIDTH * useTextScale() }]}>
+    <Column style={[styles.legend, { flexBasis: LEGEND_WIDTH * useTextScale() }]}>
       {shares.map(({ purpose, percent }) => (
-        <Row key={purpose} accessible>
-          <View style={[styles.swatch, { backgroundColor: purposes[purpose] }]} />
+        <Tappable
+          key={purpose}
+          accessibilityHint={t('detail.charts.readPurpose')}
+          onPress={() => onChoose(purpose)}
+          style={[layout.row, styles.line]}
+        >
+          <PurposeDot purpose={purpose} />
           <AppText size="small" style={layout.fill}>
             {t(`reports.purpose.${purpose}`)}
           </AppText>
           <AppText size="small" strong>
-            {percent}%
+            {percent === 0 ? t('detail.charts.underOnePercent') : `${percent}%`}
           </AppText>
-        </Row>
+          <Icon name="chevron-right" size={18} color="muted" />
+        </Tappable>
       ))}
     </Column>
   );
 }
 
-export function PurposeDonut({ shares }: { shares: PurposeShare[] }): ReactNode {
+export function PurposeDonut({ shares, onChoose }: PurposeDonutProps): ReactNode {
   const { t } = useTranslation();
   return (
     <ChartPanel title={t('detail.charts.purposes')} summary={summarize(t, shares)}>
       <Row wrap gap="snug" style={layout.center}>
         <Ring shares={shares} />
-        <Legend shares={shares} />
+        <Legend shares={shares} onChoose={onChoose} />
       </Row>
     </ChartPanel>
   );
@@ -110,5 +121,5 @@ export function PurposeDonut({ shares }: { shares: PurposeShare[] }): ReactNode 
 
 const styles = StyleSheet.create({
   legend: { flexGrow: 1, flexShrink: 1 },
-  swatch: { width: 12, height: 12, borderRadius: corner.round },
+  line: { gap: space.hair },
 });

@@ -1,4 +1,4 @@
-import { hasInformation, isDomestic, type NumberDetail, type PhoneNumber } from '@donata/domain';
+import { hasInformation, isDomestic, type NumberDetail } from '@donata/domain';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { WriteReportButton } from '@/components/reports/WriteReportButton';
@@ -6,19 +6,21 @@ import { Caption, PageFooter } from '@/components/ui';
 import type { PostingAccess } from '@/queries/usePostingAccess';
 
 interface DetailFooterProps {
-  phone: PhoneNumber;
+  number: string;
   detail: NumberDetail | undefined;
   access: PostingAccess;
 }
 
-export function DetailFooter({ phone, detail, access }: DetailFooterProps): ReactNode {
+export function DetailFooter({ number, detail, access }: DetailFooterProps): ReactNode {
   const { t } = useTranslation();
-  // "No information" has a button of its own.
-  const offersReport = isDomestic(phone.number) && detail && hasInformation(detail);
   return (
     <PageFooter>
-      {offersReport && (
-        <WriteReportButton label={t('reports.write')} number={phone.number} access={access} />
+      {detail && isDomestic(number) && (
+        <WriteReportButton
+          label={t(hasInformation(detail) ? 'reports.write' : 'reports.writeFirst')}
+          number={number}
+          access={access}
+        />
       )}
       <Caption centered>{t('detail.disclaimer')}</Caption>
     </PageFooter>

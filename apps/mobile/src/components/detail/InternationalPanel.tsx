@@ -5,18 +5,18 @@ import { useTranslation } from 'react-i18next';
 import { ActionButton, AppText, InfoRow, Note, Panel } from '@/components/ui';
 import { formatPlace, joinFacts } from '@/i18n/formatNumber';
 
-export function InternationalPanel({ phone }: { phone: PhoneNumber }): ReactNode {
+export function InternationalPanel({ caller }: { caller: PhoneNumber }): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const code =
-    phone.callingCode && t('detail.international.code', { code: phone.callingCode.code });
+    caller.callingCode && t('detail.international.code', { code: caller.callingCode.code });
   return (
     <Panel>
       <InfoRow
         isHeading
         icon="earth"
         title={t('detail.international.title')}
-        caption={joinFacts(t, code, formatPlace(t, phone))}
+        caption={joinFacts(t, code, formatPlace(t, caller))}
       />
       <AppText>{t('guidance.topics.international.lead')}</AppText>
       <Note text={t('detail.international.lookupOnly')} />

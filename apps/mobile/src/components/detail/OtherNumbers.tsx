@@ -1,13 +1,14 @@
 import { describeNumber } from '@donata/domain';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { LINE_TYPE_ICONS } from '@/components/app/lineTypeIcons';
-import { Caption, layout, LinkRow, Note, RowGroup, Sheet, TextButton } from '@/components/ui';
+import { Caption, LinkRow, Row, RowGroup, Sheet, TextButton } from '@/components/ui';
 import { useBusinessOf } from '@/queries/useBusinesses';
+import { useIsOnline } from '@/queries/useIsOnline';
 import { useOpenNumber } from '@/routes/useOpenNumber';
 import type { BusinessProfile } from '@/services/businesses';
-import { extent, space, themedStyles } from '@/theme';
+import { extent } from '@/theme';
 
 function NumbersButton({
   business,
@@ -30,12 +31,11 @@ function NumbersButton({
     <>
       <TextButton
         icon="format-list-bulleted"
-        label={t('detail.business.otherNumbers', { count: numberCount - 1 })}
+        label={t('detail.listing.otherNumbers', { count: numberCount - 1 })}
         onPress={() => setIsOpen(true)}
       />
       {isOpen && (
         <Sheet title={name} closeLabel={t('common.close')} onClose={() => setIsOpen(false)}>
-          {numberCount > numbers.length && <Note text={t('detail.business.notAllListed')} />}
           <RowGroup>
             {numbers
               .filter((site) => site.number !== number)
@@ -61,44 +61,34 @@ function NumbersButton({
 interface OtherNumbersProps {
   businessId: string;
   number: string;
-  siteName: string;
 }
 
 /** It loads after the rest of Detail, into a row that already has its height. */
-export function OtherNumbers({ businessId, number, siteName }: OtherNumbersProps): ReactNode {
+export function OtherNumbers({ businessId, number }: OtherNumbersProps): ReactNode {
   const { t } = useTranslation();
   const { data: business, isPending, isError, refetch } = useBusinessOf(number, businessId);
+  const isOnline = useIsOnline();
 
   function content(): ReactNode {
     if (business && business.numberCount > 1) {
       return <NumbersButton business={business} number={number} />;
     }
-    if (business && business.name !== siteName) {
-      return <Caption>{t('detail.business.runBy', { name: business.name })}</Caption>;
-    }
+    if (!business && !isOnline) return <Caption>{t('detail.listing.othersOffline')}</Caption>;
     if (isError) {
       return (
         <TextButton
           icon="refresh"
-          label={t('detail.business.retryOthers')}
+          label={t('detail.listing.retryOthers')}
           onPress={() => void refetch()}
         />
       );
     }
     return (
-      <Caption>{t(`detail.business.${isPending ? 'loadingOthers' : 'noOtherNumbers'}`)}</Caption>
+      <Caption>{t(`detail.listing.${isPending ? 'loadingOthers' : 'noOtherNumbers'}`)}</Caption>
     );
   }
 
-  return <View style={[layout.row, useStyles().row]}>{content()}</View>;
+  return <Row style={styles.row}>{content()}</Row>;
 }
 
-const useStyles = themedStyles((palette) => ({
-  row: {
-    minHeight: extent.control + space.hair,
-    marginBottom: -space.snug,
-    paddingTop: space.hair,
-    borderTopWidth: 1,
-    borderTopColor: palette.hairline,
-  },
-}));
+const styles = StyleSheet.create({ row: { minHeight: extent.target } });

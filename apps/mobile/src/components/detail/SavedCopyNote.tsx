@@ -1,28 +1,50 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Note, Panel, RetryNote } from '@/components/ui';
+import { ActivityIndicator, StyleSheet } from 'react-native';
+import { RetriedNote } from '@/components/app/RetriedNote';
+import { Caption, Note, Panel, RetryNote, Row } from '@/components/ui';
+import type { Retry } from '@/hooks/useRetry';
 import { formatMoment } from '@/i18n/formatTime';
 import { useNow } from '@/stores/clock';
+import { extent, space, usePalette } from '@/theme';
 import type { FailureKind } from '@/utils/failure';
 
 interface SavedCopyNoteProps {
   readAt: number;
-  failure: FailureKind;
-  onRetry: () => void;
+  /** Null while the server is being asked again. */
+  failure: FailureKind | null;
+  retry: Retry;
 }
 
-export function SavedCopyNote({ readAt, failure, onRetry }: SavedCopyNoteProps): ReactNode {
+export function SavedCopyNote({ readAt, failure, retry }: SavedCopyNoteProps): ReactNode {
   const { t } = useTranslation();
+  const { action } = usePalette();
   const time = formatMoment(t, readAt, useNow());
+  if (retry.isTrying || failure === null) {
+    return (
+      <Panel style={styles.panel}>
+        <Row role="status" style={styles.trying}>
+          <ActivityIndicator aria-hidden color={action} />
+          <Caption>{t('common.loading')}</Caption>
+        </Row>
+      </Panel>
+    );
+  }
   return (
-    <Panel>
+    <Panel gap="hair" style={styles.panel}>
       <RetryNote
         kind="status"
         icon="history"
         text={t('detail.savedCopy', { time })}
-        onRetry={onRetry}
+        onRetry={retry.start}
       />
+      <RetriedNote retry={retry} />
       {failure !== 'offline' && <Note text={t(`common.failure.${failure}`)} />}
     </Panel>
   );
 }
+
+const styles = StyleSheet.create({
+  panel: { paddingVertical: space.tight },
+  trying: { minHeight: extent.target },
+});

@@ -1,7 +1,7 @@
 import { tallyOf, type Tallies } from '@donata/domain';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ChoiceTile, Heading, Note, Panel, RetryNote, SideBySide } from '@/components/ui';
+import { Caption, ChoiceTile, Heading, Note, Panel, RetryNote, SideBySide } from '@/components/ui';
 import type { PostingAccess } from '@/queries/usePostingAccess';
 import { useVote } from '@/queries/useVote';
 
@@ -29,6 +29,8 @@ interface VotePanelProps {
 export function VotePanel({ number, publicTallies, access }: VotePanelProps): ReactNode {
   const { t } = useTranslation();
   const { choice, tallies, vote } = useVote(number, publicTallies, access.canPost);
+  // Two zeros would read as an all-clear.
+  const hasVotes = tallies.answeredVotes + tallies.unansweredVotes > 0;
   return (
     <Panel>
       <Heading level={2} size="body">
@@ -40,13 +42,14 @@ export function VotePanel({ number, publicTallies, access }: VotePanelProps): Re
             key={label}
             icon={icon}
             label={t(label)}
-            figure={t('common.count', { count: tallies[tallyOf(answered)] })}
+            figure={hasVotes ? t('common.count', { count: tallies[tallyOf(answered)] }) : undefined}
             isChosen={choice === answered}
             disabled={!access.canPost}
             onPress={() => vote(answered)}
           />
         ))}
       </SideBySide>
+      {!hasVotes && <Caption>{t('detail.noVotes')}</Caption>}
       <AccessNote access={access} />
     </Panel>
   );
