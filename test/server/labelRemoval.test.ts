@@ -9,7 +9,7 @@ import { storeCounted } from '@donata/functions/counting/writeCounted';
 import { buildSnapshots } from '@donata/functions/labels/buildSnapshots';
 import { readCandidates } from '@donata/functions/labels/candidates';
 import { countedReports } from '@donata/functions/reports/countedReports';
-import { describe, expect, it, vi } from 'vitest';
+import { describe, expect, it } from 'vitest';
 import { updateLabels } from '@/services/labels/updateLabels';
 import { labelDatabase } from '../support/labelDatabase';
 import { buildTime, ENGLISH, entriesOn, entry, memoryDevice } from '../support/labels';

@@ -112,8 +112,9 @@ describe.concurrent('rewording', () => {
     const { author, number, edit, moderate, own } = postingDatabase();
     const request = submission(number, { body });
     const { report } = await submitReport(author, request);
-    for (const [collection, fields] of rulings)
+    for (const [collection, fields] of rulings) {
       await moderate(`${collection}/${report.id}`, fields);
+    }
 
     const refused = refusedFor('report_hidden');
     await expect(edit(report, { body: '' })).rejects.toMatchObject(refused);

@@ -16,8 +16,8 @@ export const evidenceSchema = numberRecordSchema
   .extend({ evidenceMonths: evidenceMonthsSchema });
 
 /** The month of a number's newest report or warning. Null if its record does not date them all. */
-function newestMonth(record: DocumentSnapshot): string | null {
-  const { reportCount, warningCount, evidenceMonths } = evidenceSchema.parse(record.data());
+export function newestMonth(fields: unknown): string | null {
+  const { reportCount, warningCount, evidenceMonths } = evidenceSchema.parse(fields);
   const months = Object.entries(evidenceMonths).filter(([, count]) => count > 0);
   const dated = months.reduce((total, [, count]) => total + count, 0);
   if (dated < reportCount + warningCount) return null;
@@ -42,7 +42,7 @@ export async function hasOnlyOutdatedEvidence(
   record: DocumentSnapshot,
   now: number,
 ): Promise<boolean> {
-  const month = newestMonth(record);
+  const month = newestMonth(record.data());
   if (month === null) return false;
   const turningThree = monthOf(oldestEvidenceDay(now));
   if (month !== turningThree) return month < turningThree;

@@ -95,8 +95,9 @@ async function sumLedger(
       const last = lastContribution(entry);
       const hasMoved = scope.number !== null && document.get('number') !== scope.number;
       if (!document.exists || hasMoved) orphans.push(entry);
-      else if (last)
+      else if (last) {
         totals.set(last.number, addCounters(totals.get(last.number) ?? {}, last.counters));
+      }
     }
     repaired += await repairEach(orphans, (entry) => syncEntry(scope, kind, entry));
   }
