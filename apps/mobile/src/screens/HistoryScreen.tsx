@@ -1,20 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
-import { FlashList } from '@shopify/flash-list';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ClearHistoryButton } from '@/components/history/ClearHistoryButton';
-import { DeletableHistoryRow } from '@/components/history/DeletableHistoryRow';
-import { useHistoryDeletion } from '@/components/history/useHistoryDeletion';
+import { HistoryList } from '@/components/history/HistoryList';
 import { useHistoryItems } from '@/components/history/useHistoryItems';
-import {
-  ActionButton,
-  Note,
-  Page,
-  PageBlock,
-  PageScroll,
-  StatusPanel,
-  TitleBar,
-} from '@/components/ui';
+import { ActionButton, Page, PageScroll, StatusPanel, TitleBar } from '@/components/ui';
 
 export function HistoryScreen(): ReactNode {
   const { t } = useTranslation();
@@ -40,20 +30,7 @@ export function HistoryScreen(): ReactNode {
           </StatusPanel>
         </PageScroll>
       ) : (
-        <FlashList
-          data={items}
-          keyExtractor={({ number }) => number}
-          renderItem={({ item }) => <DeletableHistoryRow item={item} deletion={deletion} />}
-          ListFooterComponent={
-            items.some(({ news }) => news) ? (
-              <PageBlock>
-                <Note text={t('history.newsSource')} />
-              </PageBlock>
-            ) : null
-          }
-          // Otherwise a new first entry would arrive out of sight, above the others.
-          maintainVisibleContentPosition={{ disabled: true }}
-        />
+        <HistoryList items={items} />
       )}
     </Page>
   );

@@ -1,7 +1,7 @@
 import { instantSchema, labelFacts, numberSchema, type NumberDetail } from '@donata/domain';
 import { z } from 'zod';
 import { keepSavedDetailsOf, readSavedDetail, saveDetail } from '@/services/savedDetails';
-import { createDeviceStore, reportSaveFailure } from './deviceStore';
+import { createDeviceStore, reportSaveFailure, watchForReset } from './deviceStore';
 import { dismissToast } from './toast';
 
 /** Also the bound on saved Details, since each belongs to an entry. */
@@ -75,12 +75,13 @@ export function rememberDetail(number: string, detail: NumberDetail): void {
 /** Returns the undo, which puts the entry back in its place along with its saved Detail. */
 export function forgetNumber(number: string): () => void {
   const entry = entryOf(number);
+  const wasReset = watchForReset();
   const savedDetail = readSavedDetail(number);
   setEntries(entriesWithout(number));
 
   return () => {
-    // A visit since then has made a newer entry.
-    if (!entry || entryOf(number)) return;
+    const wasVisitedAgain = entryOf(number) !== undefined;
+    if (!entry || wasVisitedAgain || wasReset()) return;
     setEntries([...entries(), entry].sort((a, b) => b.lastViewedAt - a.lastViewedAt));
     savedDetail.then((detail) => detail && saveDetail(number, detail)).catch(reportSaveFailure);
   };

@@ -24,7 +24,7 @@ function Toast({ text, isError, action }: ToastMessage): ReactNode {
           onPress={dismissToast}
           style={[layout.row, styles.message]}
         >
-          {!isCramped && (
+          {!isCramped && !action && (
             <Icon name={isError ? 'alert-circle-outline' : 'check-circle-outline'} color={ink} />
           )}
           <AppText size={isCramped ? 'small' : 'body'} color={ink}>
