@@ -7,7 +7,7 @@ import { defineTask, getRegisteredTasksAsync } from 'expo-task-manager';
 import { AppState, BackHandler, Linking, Platform } from 'react-native';
 import { App } from '@/App';
 import { resetDeviceStores } from '@/stores/deviceStore';
-import { useHistory } from '@/stores/history';
+import { recordVisit, useHistory } from '@/stores/history';
 import { usePreferences } from '@/stores/preferences';
 
 const { CallLabels } = globalThis.expo.modules;
@@ -110,6 +110,18 @@ test('the background task asks to run every few hours, and syncs once a day with
   fetch.mockRejectedValueOnce(new TypeError('Network request failed'));
   expect(await task()).toBe(BackgroundTaskResult.Failed);
   clock.mockRestore();
+});
+
+test('a deletion from History is undone, and a sheet slides away when cancelled', async () => {
+  recordVisit('81301234567');
+  launch({ url: 'donata://history' });
+  await press('Delete 03-0123-4567 from history');
+  await screen.findByText('No searches yet');
+  await press('Undo');
+  await press('Clear all');
+  await press('Cancel');
+  await waitFor(() => expect(screen.queryByText('Clear all history?')).toBeNull());
+  expect(screen.getByText('03-0123-4567')).toBeTruthy();
 });
 
 test('a screen that throws gives way to Retry', async () => {
