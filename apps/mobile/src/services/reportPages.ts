@@ -2,17 +2,13 @@ import { REPORTS, REPORTS_PER_PAGE, reportSchema, type Purpose, type Report } fr
 import {
   collection,
   documentId,
-  getDocs,
-  limit,
   orderBy,
   query,
-  startAfter,
   where,
   type QueryDocumentSnapshot,
 } from 'firebase/firestore/lite';
 import { publicDb } from '@/firebase/clients';
-import { validDocuments } from '@/firebase/documents';
-import { request } from '@/firebase/request';
+import { readPage } from '@/firebase/pages';
 
 export type ReportCursor = QueryDocumentSnapshot;
 
@@ -35,15 +31,7 @@ export async function readReportPage(
     ...(purpose ? [where('purpose', '==', purpose)] : []),
     orderBy('createdAt', 'desc'),
     orderBy(documentId(), 'desc'),
-    // The extra one tells whether another page follows.
-    limit(REPORTS_PER_PAGE + 1),
   );
-  const found = await request(() =>
-    getDocs(after ? query(newestFirst, startAfter(after)) : newestFirst),
-  );
-  const docs = found.docs.slice(0, REPORTS_PER_PAGE);
-  return {
-    reports: validDocuments({ docs }, reportSchema),
-    next: found.size > docs.length ? (docs.at(-1) ?? null) : null,
-  };
+  const { items, next } = await readPage(newestFirst, reportSchema, REPORTS_PER_PAGE, after);
+  return { reports: items, next };
 }

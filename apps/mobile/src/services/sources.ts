@@ -1,17 +1,13 @@
 import { SOURCES, sourceSchema, type Source } from '@donata/domain';
 import {
   collection,
-  getDocs,
-  limit,
   orderBy,
   query,
-  startAfter,
   where,
   type QueryDocumentSnapshot,
 } from 'firebase/firestore/lite';
 import { publicDb } from '@/firebase/clients';
-import { validDocuments } from '@/firebase/documents';
-import { request } from '@/firebase/request';
+import { readPage } from '@/firebase/pages';
 
 export type SourceCursor = QueryDocumentSnapshot;
 
@@ -25,15 +21,7 @@ export async function readSourcePage(
     collection(publicDb, SOURCES),
     where('numberCount', '>', 0),
     orderBy('numberCount', 'desc'),
-    // The extra one tells whether another page follows.
-    limit(SOURCES_PER_PAGE + 1),
   );
-  const found = await request(() =>
-    getDocs(after ? query(largestFirst, startAfter(after)) : largestFirst),
-  );
-  const docs = found.docs.slice(0, SOURCES_PER_PAGE);
-  return {
-    sources: validDocuments({ docs }, sourceSchema),
-    next: found.size > docs.length ? (docs.at(-1) ?? null) : null,
-  };
+  const { items, next } = await readPage(largestFirst, sourceSchema, SOURCES_PER_PAGE, after);
+  return { sources: items, next };
 }
