@@ -17,6 +17,7 @@ import { hasClosed } from './closure';
 import { readKind } from './kinds';
 import { DIRECTORY_LAYOUT, type Role } from './layout';
 import { readNames, type Names } from './names';
+import { findUnlabelledPeople } from './unlabelledPeople';
 
 export type ListedPhone = PhoneNumber & {
   headOffice: boolean;
@@ -88,7 +89,7 @@ function vetPhone(
 }
 
 /** Reads one row, and logs whatever in it cannot be used. Null if that is all of it. */
-function readDirectoryRow(entry: Entry<Role>, log: Log): DirectoryRow | null {
+function readDirectoryRow(entry: Entry<Role>, people: string[], log: Log): DirectoryRow | null {
   const { place, all, first } = entry;
   function skip(problem: Problem): null {
     log.skip(place, problem);
@@ -105,7 +106,7 @@ function readDirectoryRow(entry: Entry<Role>, log: Log): DirectoryRow | null {
 
   const [given] = all('corporateNumber').map(readCorporateNumber);
   const corporateNumber = typeof given === 'string' ? given : null;
-  const names = readNames(entry, corporateNumber !== null);
+  const names = readNames(entry, corporateNumber !== null, people);
   if ('cause' in names) return skip(names);
   const { organisation, hasLegalName, site } = names;
 
@@ -135,7 +136,7 @@ export async function* readDirectoryRows(
   log: Log,
 ): AsyncGenerator<DirectoryRow> {
   for await (const entry of readTable(file, DIRECTORY_LAYOUT, named, log)) {
-    const row = readDirectoryRow(entry, log);
+    const row = readDirectoryRow(entry, await findUnlabelledPeople(entry), log);
     if (row) yield row;
   }
 }

@@ -70,6 +70,7 @@ describe("an operator's name", () => {
     ['株式会社 見本（担当：架空）', '株式会社見本'],
     ['有限会社見本 取締役 架空太郎', '有限会社見本'],
     ['医療法人見本会理事長架空太郎', '医療法人見本会'],
+    ['株式会社 見本 山田 太郎', '株式会社見本'],
     ['高松市長 架空太郎', '高松市'],
     ['香川県知事 架空太郎', '香川県'],
   ])('%s loses its representative, and its reading', async (cell, name) => {
@@ -103,6 +104,11 @@ describe("a site's name", () => {
       'なに?食堂',
     ];
     expect((await read('名称', ...names)).sites).toEqual(names);
+  });
+
+  test('is not a full name, even in a list that names no owners', async () => {
+    const shops = ['寿司 太郎', '喫茶 さくら', '山田太郎商店'];
+    expect((await read('屋号', '山田 太郎', '山田花子', ...shops)).sites).toEqual(shops);
   });
 
   test('is never an address', async () => {

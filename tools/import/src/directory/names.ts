@@ -37,7 +37,11 @@ function joinNames(first: string, second: string): string {
  * A legal name is published only with a corporate number, a legal form or a public body's name.
  * Any other operator may be a sole trader, and a site named after one alone is skipped.
  */
-export function readNames({ all, first }: Entry<Role>, isRegistered: boolean): Names | Problem {
+export function readNames(
+  { all, first }: Entry<Role>,
+  isRegistered: boolean,
+  knownPeople: string[],
+): Names | Problem {
   const problem = textProblem(...NAME_ROLES.flatMap(all));
   if (problem) return problem;
 
@@ -48,7 +52,7 @@ export function readNames({ all, first }: Entry<Role>, isRegistered: boolean): N
   const operators = namesIn('legalName');
   const proven = operators.find(provesOrganisation) ?? (isRegistered ? operators[0] : undefined);
   const unproven = operators.filter((name) => name !== proven && !provesOrganisation(name));
-  const people = [...unproven, ...namesIn('person')].filter(
+  const people = [...knownPeople, ...unproven, ...namesIn('person')].filter(
     (name) => !isTradingName(name) && !provesOrganisation(name),
   );
   const publishable = (name = ''): string => withoutPeople(joinLegalForm(name), people);

@@ -81,6 +81,7 @@ export const readRows: RowReader = async function* (file, recognise, log, option
   }
   const read = READERS[path.extname(file).toLowerCase()] ?? readText;
   try {
+    if (statSync(file).size === 0) throw new ImportError('The file is empty: it has no row.');
     yield* read(file, recognise, log, options);
   } catch (cause) {
     if (cause instanceof ImportError) throw cause;
