@@ -1,25 +1,17 @@
 // `npm start`: the emulators, the sample data and the app, until Ctrl-C.
+import { parseArgs } from 'node:util';
 import { describeNumber } from '@donata/domain';
 import { APP_PORT } from './emulators/addresses';
-import { emulatorDatabase } from './emulators/admin';
 import { requireFreePorts, SetupError } from './emulators/prerequisites';
 import { startService, stopAllServices, type Service } from './emulators/service';
-import { startEmulators } from './emulators/startEmulators';
-import { withoutTriggers } from './emulators/triggers';
 import { APP_DIR, SANDBOX_ENVIRONMENT } from './expo/environment';
-import { loadSampleData } from './sample/loadSampleData';
+import { DATA_DIR, resetLocalDatabase, startLocalDatabase } from './localDatabase';
 import { SAMPLE_NUMBERS } from './sample/numbers';
 
 const ADDRESS = `http://localhost:${APP_PORT}`;
 
 function printTrouble(line: string): void {
   if (/\b(error|warn|warning|failed)\b/i.test(line)) console.error(line);
-}
-
-async function startBackend(): Promise<Service> {
-  const emulators = await startEmulators(printTrouble);
-  await withoutTriggers(() => loadSampleData(emulatorDatabase()));
-  return emulators;
 }
 
 async function startApp(): Promise<Service> {
@@ -39,9 +31,11 @@ async function startApp(): Promise<Service> {
 }
 
 async function run(): Promise<void> {
+  const { reset } = parseArgs({ options: { reset: { type: 'boolean' } } }).values;
   await requireFreePorts({ app: APP_PORT });
-  console.log('Starting the Firebase emulators and loading the sample data…');
-  const backend = await startBackend();
+  if (reset) await resetLocalDatabase();
+  console.log('Starting the Firebase emulators…');
+  const backend = await startLocalDatabase(printTrouble);
   console.log('Bundling the app (a minute or so, the first time)…');
   const app = await startApp();
 
@@ -50,7 +44,9 @@ async function run(): Promise<void> {
     console.log(`  ${describeNumber(number).display.padEnd(18)}${shows}`);
   }
   console.log(
-    '\nThe sandbox store and the simulated phone are at the end of Settings. Ctrl-C stops all.',
+    '\nThe sandbox store and the simulated phone are at the end of Settings.\n' +
+      'For real numbers, run "npm run data:fetch" and then "npm run data:load" in another terminal.\n' +
+      `Ctrl-C stops all and saves the database in ${DATA_DIR}. "npm start -- --reset" starts afresh.`,
   );
 
   await Promise.race([backend.ended, app.ended]);
@@ -62,6 +58,7 @@ let isQuitting = false;
 async function quit(exitCode: number): Promise<void> {
   if (isQuitting) return;
   isQuitting = true;
+  if (exitCode === 0) console.log('\nSaving the database and stopping…');
   await stopAllServices();
   process.exit(exitCode);
 }

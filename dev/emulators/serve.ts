@@ -2,7 +2,7 @@
 import { emulatorHost } from './addresses';
 import { startEmulators } from './startEmulators';
 
-const emulators = await startEmulators(console.log);
+const emulators = await startEmulators({ onLine: console.log });
 for (const signal of ['SIGINT', 'SIGTERM', 'SIGHUP']) {
   process.on(signal, () => void emulators.stop());
 }

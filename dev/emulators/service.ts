@@ -14,9 +14,9 @@ interface ServiceOptions {
   ready: RegExp;
   broken: RegExp;
   onLine?: (line: string) => void;
+  /** How long it may take to stop before it is killed. */
+  graceMs?: number;
 }
-
-const GRACE_MS = 15_000;
 
 const stops: Service['stop'][] = [];
 
@@ -31,7 +31,7 @@ export async function stopAllServices(): Promise<void> {
  * interrupt as an order to quit at once, and then leaves Java running.
  */
 export async function startService(options: ServiceOptions): Promise<Service> {
-  const { command, cwd, env, ready, broken, onLine } = options;
+  const { command, cwd, env, ready, broken, onLine, graceMs = 15_000 } = options;
   const [file, ...args] = command;
   const child = execa(file, args, {
     cwd,
@@ -54,7 +54,7 @@ export async function startService(options: ServiceOptions): Promise<Service> {
   async function shutDown(): Promise<void> {
     process.off('exit', interrupt);
     interrupt();
-    const deadline = setTimeout(() => signal('SIGKILL'), GRACE_MS);
+    const deadline = setTimeout(() => signal('SIGKILL'), graceMs);
     await child;
     clearTimeout(deadline);
   }

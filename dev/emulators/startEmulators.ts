@@ -31,8 +31,17 @@ async function firebaseCommand(): Promise<[string, ...string[]]> {
   return installed ? [installed] : ['npx', '--yes', 'firebase-tools@14'];
 }
 
+interface EmulatorOptions {
+  onLine?: (line: string) => void;
+  /** A folder that the database and the accounts are read from, and that is replaced on stopping. */
+  savedIn?: string;
+}
+
+/** Saving a large database takes far longer than stopping does. */
+const SAVING_GRACE_MS = 5 * 60_000;
+
 /** Starts Auth, Firestore and Functions. The functions are rebuilt whenever their source changes. */
-export async function startEmulators(onLine?: (line: string) => void): Promise<Service> {
+export async function startEmulators({ onLine, savedIn }: EmulatorOptions = {}): Promise<Service> {
   await requireJava();
   await requireFreePorts(EMULATOR_PORTS);
 
@@ -51,6 +60,7 @@ export async function startEmulators(onLine?: (line: string) => void): Promise<S
         'emulators:start',
         '--only=auth,firestore,functions',
         `--project=${PROJECT_ID}`,
+        ...(savedIn ? [`--import=${savedIn}`, '--export-on-exit'] : []),
       ],
       cwd: PROJECT_DIR,
       env: {
@@ -63,6 +73,7 @@ export async function startEmulators(onLine?: (line: string) => void): Promise<S
       // The CLI carries on without functions when they fail to load.
       broken: /Failed to load function definition/,
       onLine,
+      graceMs: savedIn ? SAVING_GRACE_MS : undefined,
     });
     void emulators.ended.then(() => bundler.dispose());
     return emulators;
