@@ -1,9 +1,10 @@
 import type { Firestore } from 'firebase-admin/firestore';
 import type { UpgradeStep } from './step';
+import { directorySteps } from './steps/directory';
 import { dateAuthorships, endJudgedHolds, recountAll } from './steps/reports';
 
 /** In the order in which they run. */
-const STEPS: UpgradeStep[] = [dateAuthorships, endJudgedHolds, recountAll];
+const STEPS: UpgradeStep[] = [...directorySteps, dateAuthorships, endJudgedHolds, recountAll];
 
 /** Brings the database of any earlier release to today's shape. */
 export async function upgradeDatabase(

@@ -66,7 +66,9 @@ export function mainSite({ site, business, kind }: Listing): Site {
 
 const ABOVE_EVERY_NUMBER = 1e15;
 
-/** Least for a business's primary number: the head office's, else the lowest. */
-export function primaryOrder({ number, headOffice }: Listing): number {
-  return Number(number) + (headOffice ? 0 : ABOVE_EVERY_NUMBER);
+/** Least for a primary number: the head office's, else the business's own line, else the lowest. */
+export function primaryOrder({ number, headOffice, site, otherSites }: Listing): number {
+  const isOwnLine = site === null && otherSites.length === 0;
+  const rank = [headOffice, isOwnLine, true].indexOf(true);
+  return rank * ABOVE_EVERY_NUMBER + Number(number);
 }

@@ -48,7 +48,8 @@ export function businessDocuments(
   const facts = { name, nameKana, prefecture, numberCount, primaryNumber: primary.number };
   // A company that runs a care home and a clinic is neither.
   const kind = numberCount === 1 || carriesBusinessName(primary) ? primary.kind : null;
-  // A result opens the primary number, so it names that number's place.
-  const entry = businessEntry({ ...facts, id, kind, prefecture: primary.prefecture ?? prefecture });
+  // With one number, the business's entry may be its only one, so it is found where that site is.
+  const foundIn = numberCount === 1 ? (primary.prefecture ?? prefecture) : prefecture;
+  const entry = businessEntry({ ...facts, id, kind, prefecture: foundIn });
   return { fields: { ...facts, corporateNumber: corporateNumberOf(id), entryId: entry.id }, entry };
 }

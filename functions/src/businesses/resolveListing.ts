@@ -87,7 +87,7 @@ export function resolveListing(facts: NumberFacts): CreditedListing | null {
   } = correction;
   const owner = chooseBusiness(facts, sourced?.business);
   // Where a site's name stood in for its business's, the wrong name must leave search as well.
-  const isStandIn = owner === sourced?.business && !owner.isLegalName && !sourced.site;
+  const isStandIn = owner === sourced?.business && !owner.isLegalName;
   const business = name && (isStandIn || !owner.name) ? { ...owner, name, nameKana } : owner;
   if (!business.name) return null;
 

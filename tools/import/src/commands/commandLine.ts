@@ -38,7 +38,9 @@ export function resolveArgument(file: string): string {
 
 export async function connect(project: string | undefined, doing: string): Promise<Firestore> {
   const destination = chooseDestination(project, process.env);
-  const db = await (await import('./saving')).openDatabase(destination);
+  const { openDatabase, requireUpgraded } = await import('./saving');
+  const db = await openDatabase(destination);
+  await requireUpgraded(db);
   console.error(`${doing} ${describeDestination(destination)}`);
   return db;
 }

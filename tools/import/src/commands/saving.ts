@@ -1,5 +1,6 @@
 // All that needs the Admin SDK, which is slow to load. A dry run never imports this file.
-import { SOURCES } from '@donata/domain';
+import { BUSINESSES, SOURCES, WARNINGS } from '@donata/domain';
+import type { Firestore } from 'firebase-admin/firestore';
 import { removeDirectory } from '../directory/saveDirectory';
 import type { Target } from '../importer';
 import { ImportError } from '../importError';
@@ -9,6 +10,19 @@ export { openDatabase } from '../database';
 export { saveDirectory } from '../directory/saveDirectory';
 export { saveRegistry } from '../registry/saveRegistry';
 export { saveWarnings } from '../warnings/saveWarnings';
+
+/** An import would overwrite the corrections that release 1.0.0 kept on the records themselves. */
+export async function requireUpgraded(db: Firestore): Promise<void> {
+  const [businesses, locked] = await Promise.all([
+    db.collection(BUSINESSES).limit(1).get(),
+    db.collection(WARNINGS).orderBy('locked').limit(1).get(),
+  ]);
+  if (businesses.docs.some((business) => business.get('digest')) || !locked.empty) {
+    throw new ImportError(
+      'This database is of an earlier release. Run "npm run data:upgrade" first.',
+    );
+  }
+}
 
 export async function removeSource(target: Target, id: string): Promise<void> {
   if ((await removeDirectory(target, id)) || (await removeWarnings(target, id))) return;

@@ -88,13 +88,6 @@ function namingSite(owner: Organisation, sites: Site[]): Site | undefined {
   return owner.isLegalName || hasLegalForm(owner.name) ? undefined : sites[0];
 }
 
-/** In a row with no head office number, a headquarters or a site that bears the legal name is one. */
-function standsForHeadOffice(claim: Claim): boolean {
-  const { headOfficeNumber, kind, hasLegalName, site, organisation } = claim;
-  const bearsLegalName = hasLegalName && site.name === organisation.name;
-  return headOfficeNumber === null && (bearsLegalName || kind === 'police_headquarters');
-}
-
 /** A number carries its site's name. A head office's, or one that sister sites share, the legal name. */
 function describeListing(rivals: Group<OwnedClaim>, log: Log): Listing {
   const business = chooseOwner(rivals);
@@ -123,7 +116,7 @@ function describeListing(rivals: Group<OwnedClaim>, log: Log): Listing {
     site: site && site.name !== business.name ? { name: site.name, nameKana: site.nameKana } : null,
     kind,
     prefecture,
-    headOffice: isHeadOffice || own.some(standsForHeadOffice),
+    headOffice: isHeadOffice || kind === 'police_headquarters',
     otherSites: others.length > 0 ? others : NO_SITES,
   };
 }

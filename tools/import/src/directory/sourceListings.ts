@@ -9,11 +9,13 @@ import {
 } from '@donata/functions/businesses/listing';
 import { isSameHolder } from '@donata/functions/businesses/mergeListings';
 import { NUMBERS_PER_COMMIT, rebuildNumbers } from '@donata/functions/businesses/rebuildNumbers';
+import { pagesOf } from '@donata/functions/runtime/pages';
 import { chunk } from 'es-toolkit';
 import type { Firestore } from 'firebase-admin/firestore';
 import type { Target } from '../importer';
-import { pagesOf } from '../pages';
 import { groupsOf } from './ranking';
+
+const RECORDS_PER_PAGE = 2000;
 
 /** How an edition differs from what its source has loaded. */
 export interface Difference {
@@ -42,7 +44,7 @@ export async function compareEdition(
     dropped: [],
   };
   const records = db.collection(LISTINGS).where('sourceIds', 'array-contains', source.id);
-  for await (const page of pagesOf(records.select('said'))) {
+  for await (const page of pagesOf(records.select('said'), RECORDS_PER_PAGE)) {
     const said = page.flatMap((record) => record.get('said') as CreditedListing[]);
     for (const loaded of said.filter((listing) => sourceIdOf(listing) === source.id)) {
       const given = revised.get(loaded.number);
