@@ -1,6 +1,6 @@
-import type { Passage, Phrase } from './passage';
 import { vocabulary } from '../language/vocabulary';
 import { startsClause } from './grammar';
+import type { Passage, Phrase } from './passage';
 
 /** The words in which a victim describes an obscene call (わいせつ, 下着, アダルト) are not here. */
 const OBSCENITY = vocabulary(`

@@ -1,7 +1,7 @@
 import { isA } from '../language/analyser';
-import type { Passage, Phrase } from './passage';
 import { vocabulary } from '../language/vocabulary';
 import { clauseEnding, isAnOrder, startsClause, THE_CALLER } from './grammar';
+import type { Passage, Phrase } from './passage';
 
 /** Threats and curses that have no harmless sense. */
 const THREATS = vocabulary(`
@@ -72,8 +72,9 @@ function hasThingAsObject({ before }: Phrase): boolean {
 /** The same sounds end ですしね (and besides), 佐藤氏ね (Mr Sato) and 電話しねー (won't call). */
 function soundsLikeAnOrder(phrase: Phrase): boolean {
   const { previous, text, after } = phrase;
-  if (/^しね[ーえぇ]/.test(text + after))
+  if (/^しね[ーえぇ]/.test(text + after)) {
     return startsClause(phrase) && /^[ーえぇっ]*$/.test(after);
+  }
   const followsStatement =
     isA(previous, 'verb', 'adjective', 'auxiliary') && previous?.text === previous?.baseForm;
   if (followsStatement || (text === '氏ね' && isA(previous, 'personalName'))) return false;

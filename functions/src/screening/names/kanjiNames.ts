@@ -28,7 +28,8 @@ const GIVEN_NAME_ENDING =
   /.[子美郎朗太介助輔斗翔菜奈香也哉樹彦雄夫男之恵絵乃花華衣希紀輝貴真平吾司志史弘宏浩博治二一人音愛咲莉里梨帆穂江枝汰明昭幸]$/u;
 
 /** After a surname these make a place or a trade: 神戸東, 富山市, 松阪駅行, 山田製麺. */
-const PLACE_OR_TRADE = /^[東西南北都道府県市区町村郡]$|[駅県署店産製配電商業屋堂社館院組塾設装]/;
+const PLACE_OR_TRADE =
+  /^[東西南北都道府県市区町村郡]$|[駅製電商]|[県署店産配業屋堂社館院組塾設装園苑荘舎]$/;
 
 /** In a sentence the analyser may take 千葉 for a place, so it is asked again before a given name. */
 function canBeSurname(word: Word, analyse: Analyse): boolean {
@@ -39,13 +40,18 @@ function canBeSurname(word: Word, analyse: Analyse): boolean {
   return first?.text === word.text && isA(first, 'surname');
 }
 
+function isInDictionaryAsGivenName(name: string, analyse: Analyse): boolean {
+  const [, afterSurname] = analyse(`鈴木${name}さん`);
+  return afterSurname?.text === name && isA(afterSurname, 'givenName');
+}
+
 /** `isExpected` says that the words around it call for a person's name. */
 function isGivenName(name: string, isExpected: boolean, analyse: Analyse): boolean {
   if (PLACE_OR_TRADE.test(name)) return false;
-  const [, afterSurname] = analyse(`鈴木${name}さん`);
-  const isListed = afterSurname?.text === name && isA(afterSurname, 'givenName');
+  const isListed = isInDictionaryAsGivenName(name, analyse);
   if (!/\p{sc=Han}/u.test(name)) return soundsLikeGivenName(name) || (isListed && isExpected);
-  if (name.length === 1) return isListed || (isExpected && !isA(afterSurname, 'suffix'));
+  if (name.length === 1)
+    return isListed || (isExpected && !isA(analyse(`鈴木${name}`)[1], 'suffix'));
 
   const isLikely = isExpected || GIVEN_NAME_ENDING.test(name);
   const words = analyse(name);
@@ -74,10 +80,10 @@ function namesFrom(word: Word, next: Word | undefined, text: string, analyse: An
 
 /** A surname too rare for the dictionary, and then a known given name. */
 function namesUpTo(word: Word, text: string, analyse: Analyse): TextSpan[] {
-  if (!isA(word, 'givenName') || !GIVEN_NAME_ENDING.test(word.text)) return [];
+  if (!isA(word, 'properNoun') || !GIVEN_NAME_ENDING.test(word.text)) return [];
   const before = text.slice(Math.max(0, word.start - 5), word.start);
   const [written, surname] = /(?<!\p{sc=Han})(\p{sc=Han}{2,3}) ?$/u.exec(before) ?? [];
-  if (!written || !surname) return [];
+  if (!written || !surname || !isInDictionaryAsGivenName(word.text, analyse)) return [];
   const span = { start: word.start - written.length, end: word.end };
   return isCalledAPerson(text, span) || !analyse(surname).some(isOrdinaryWord) ? [span] : [];
 }

@@ -24,8 +24,9 @@ function canBeForeignName(name: string, analyse: Analyse): boolean {
 function inKatakana(text: string, analyse: Analyse): TextSpan[] {
   return spansOf(KATAKANA_WORDS, text).filter((span) => {
     const name = text.slice(span.start, span.end);
-    if (soundsLikeFullName(name))
+    if (soundsLikeFullName(name)) {
       return !analyse(name).some((word) => word.text === name && isOrdinaryWord(word));
+    }
     return isCalledAPerson(text, span) && canBeForeignName(name, analyse);
   });
 }
