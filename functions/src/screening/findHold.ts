@@ -22,10 +22,9 @@ export async function findHold(
 ): Promise<BodyHold | null> {
   const analyse = await loadAnalyser();
   const text = foldText(body);
-  const words = analyse(text);
   const found: Record<BodyHold['reason'], TextSpan[]> = {
-    ...findAbuse(text, words),
-    full_name: findFullNames(text, words, analyse),
+    ...findAbuse(text, analyse),
+    full_name: findFullNames(text, analyse),
     address: findStreetAddresses(text),
     blocklist: findEntries(text, blocklist.words),
   };

@@ -1,5 +1,5 @@
 import type { TextSpan } from '@donata/domain';
-import type { Word } from '../language/analyser';
+import type { Analyse } from '../language/analyser';
 import { readPassage, type Phrase } from './passage';
 import { findHate } from './hate';
 import { findInsults } from './insults';
@@ -10,8 +10,8 @@ import { findThreats } from './threats';
 type Abuse = 'threat' | 'hate' | 'insult' | 'obscenity';
 
 /** The abuse in folded text. An author may repeat what a caller said, except obscene words. */
-export function findAbuse(text: string, words: Word[]): Record<Abuse, TextSpan[]> {
-  const passage = readPassage(text, words);
+export function findAbuse(text: string, analyse: Analyse): Record<Abuse, TextSpan[]> {
+  const passage = readPassage(text, analyse);
   const isReported = readReportedSpeech(text, passage);
   const isAuthorsOwn = (phrase: Phrase): boolean => !isReported(phrase);
   return {

@@ -7,10 +7,11 @@ import type { Passage, Phrase } from './passage';
 /** These have no harmless sense. */
 const INSULTS = vocabulary(`
   ばーか ばあか ぶぁーか どあほ どあほう ど阿呆 あほんだら ぼけなす おたんこなす くそったれ くそくらえ くそ食らえ
-  ちんかす くそむし くそ虫 ごみむし ごみ虫 虫けら うじ虫 蛆虫
+  ばかたれ ばかもの ばかもん あほたれ うじむし ちんかす くそむし くそ虫 ごみむし ごみ虫 虫けら うじ虫 蛆虫
   ばばあ ばばぁ じじい じじぃ くそばば くそじじ くそ婆 くそ爺 老害 どぶす でぶす ぶさいく 不細工 はげ散らかす
   ろくでなし 人でなし ひとでなし 能無し 能なし 脳無し 脳なし 低能 低脳 出来損ない 死に損ない 恥知らず
   外道 鬼畜 下衆 負け犬 社会不適合者 人間失格 穀潰し ごくつぶし ぼんくら
+  負け組 腰抜け 腑抜け 非国民 下等生物 単細胞 うつけ者 とんちき あんぽんたん 人間じゃねえ
   うすのろ うすらばか のーたりん くるくるぱー すっとこどっこい
   てめえ てめぇ てめー 貴様 黙れ だまれ 黙ってろ 引っ込んでろ
   気持ち悪いんだよ きもいんだよ きしょいんだよ きっしょ きっも
@@ -46,7 +47,7 @@ const ENGLISH_PEOPLE = vocabulary(
 const THEY_ARE = vocabulary('you-are you-are-all they-are they-are-all people-are human');
 const ENGLISH_WASTE = vocabulary('trash garbage filth vermin pigs parasites');
 
-const MIND = vocabulary('頭 頭が 頭の あたま あたまが 脳みそ 脳みそが 脳味噌 知能 知能が');
+const MIND = vocabulary('頭 頭が 頭の あたま あたまが 脳みそ 脳みそが 脳味噌 知能 知能が 知能の');
 const UNSOUND = vocabulary(`
   おかしい 悪い わるい 悪 弱い 低い いかれる いかれ 狂う 腐る 湧く わく 沸く 足りない 空っぽ からっぽ
   大丈夫か 入ってんのか 入ってるのか さる並み 猿並み`);

@@ -7,14 +7,18 @@ import type { Passage, Phrase } from './passage';
 /** バカか, クズだろ, カスが! */
 const ENDS_A_JEER = clauseEnding(`
   が め か よ ね だ だろ だろう や やろ やん です ですか でしょ でしょう なの なのか なんですか
-  じゃん じゃね じゃねえの じゃねーの じゃない じゃないの じゃないか ちゃう ちゃうか すぎ すぎる
-  過ぎ 過ぎる ばかり ばっか ばっかり だと思う だと思います としか思えない そのもの 確定 なんだ`);
+  じゃん じゃね じゃねえの じゃねーの じゃない じゃないの じゃないか ちゃう ちゃうか
+  ばかり だと思う だと思います そのもの 確定 なんだ`);
+
+/** クズすぎて笑える, カスのくせに */
+const PASSES_JUDGEMENT =
+  /^(?:[す過]ぎ|のくせ|の集団|としか|にも(?:ほど|程)|しかいない|ばっか|なんだろ)/;
 
 const CALLER_AS_SUBJECT = new RegExp(`(?:${THE_CALLER.join('|')})(?:は|が|も|って)[^、はが]{0,6}$`);
 
 const INTENSIFIERS = vocabulary('まじ がち 本当 ほんと ほんま 超 大 ど くっそ みんな 絶対 全部');
 
-export const RESEMBLING = vocabulary('な みたいな のような すぎる');
+export const RESEMBLING = vocabulary('な みたいな のような っぽい そうな すぎる');
 
 /** 粗大ゴミ, 鉄くず and 時差ボケ are words of their own. お前バカ and 超バカ are not. */
 function endsCompound({ previous, before }: Phrase): boolean {
@@ -31,10 +35,17 @@ function isAimedAtNobody(phrase: Phrase): boolean {
   return after.startsWith('、') && (text === 'ごみ' || /\p{sc=Han}、$|や$/u.test(before));
 }
 
+/** Nobody who writes 電話してくるな or しやがって means ゴミ literally. */
+const ROUGH_TONE =
+  /(?:くる|くん|かける|かけん|する|すん|乗る|乗ん|ふざけん|なめん)な(?:$|[よや、 ])|やが[っる]/;
+
 /** In the past tense with no subject (馬鹿でした), authors mean themselves. */
 function isJeer(phrase: Phrase): boolean {
   const { before, after } = phrase;
   if (CALLER_AS_SUBJECT.test(before) && /^(?:で|だ|なの|なん)/.test(after)) return true;
+  if (PASSES_JUDGEMENT.test(after) || (/^[がは]/.test(after) && ROUGH_TONE.test(after))) {
+    return true;
+  }
   return ENDS_A_JEER.test(after) && !isAimedAtNobody(phrase);
 }
 
@@ -48,7 +59,7 @@ export function findAimed({ find }: Passage, terms: Vocabulary): Phrase[] {
 }
 
 const STANDS_FOR_A_PERSON =
-  /^(?:[がはの]|には|から|しか|ばかり|って|[す過]ぎ|なん|なの|じゃ|だから|に付き合)/;
+  /^(?:[がはの]|には|から|しか|ばかり|って|なん|なの|じゃ|だから|に付き合|に騙|にだま)/;
 
 /** The same for terms that name no thing, which are also aimed as nouns: バカが電話してきた. */
 export function findAimedAtPeople(passage: Passage, terms: Vocabulary): Phrase[] {
@@ -62,7 +73,7 @@ const MYSELF = '(?:私|わたし|自分|僕|俺|我|こちら|こっち)';
 const HOW_MUCH = String.raw`(?:本当に?|ほんとう?に?|なんて|ただの|少し|ちょっと|つくづく|とんだ|\d\d[歳代]の|大)`;
 
 const MYSELF_BEFORE = new RegExp(
-  `${MYSELF}(?:[がはもの]|って|ながら|みたいな|のような)?、?${HOW_MUCH}{0,3}$` +
+  `${MYSELF}(?:[がはもの]|でも|って|ながら|みたいな|のような)?、?${HOW_MUCH}{0,3}$` +
     String.raw`|\bi(?:['’]m| am| was| feel| felt)(?: like| such){0,2} an? $`,
 );
 const MYSELF_AFTER = new RegExp(

@@ -1,7 +1,7 @@
 import type { TextSpan } from '@donata/domain';
 import { groupBy } from 'es-toolkit';
-import type { Word } from '../language/analyser';
-import { divideSlang, plainLetters, spellingOf, unstretched } from './spelling';
+import type { Analyse, Word } from '../language/analyser';
+import { analyseWithSlang, plainLetters, spellingOf, unstretched } from './spelling';
 import type { Vocabulary } from '../language/vocabulary';
 
 /** One or more whole words of a body, with what surrounds them. */
@@ -27,7 +27,7 @@ interface Run extends TextSpan {
   to: number;
 }
 
-/** The analyser cuts slang into odd pieces (氏 ね, ばば あ), so a term may take this many words. */
+/** The analyser cuts slang into odd pieces (ぼけ なす, くそ やろ う), so a term may take this many words. */
 const MAX_WORDS = 7;
 
 const CONTEXT_LENGTH = 40;
@@ -64,8 +64,8 @@ function indexRuns(words: Word[]): Map<string, Run[]> {
   return runs;
 }
 
-export function readPassage(text: string, analysed: Word[]): Passage {
-  const words = analysed.filter((word) => !PADDING.test(word.text)).flatMap(divideSlang);
+export function readPassage(text: string, analyse: Analyse): Passage {
+  const words = analyseWithSlang(text, analyse).filter((word) => !PADDING.test(word.text));
   const runs = indexRuns(words);
   const plain = plainLetters(text);
 

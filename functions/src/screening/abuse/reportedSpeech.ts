@@ -16,7 +16,7 @@ const WAS_SAID = [
 ].join('|');
 
 const ENGLISH_REPORT =
-  /\b(?:he|she|they|caller|man|woman|voice|and|then) (?:\w+ )?(?:said|says|told|yelled|shouted|screamed|threatened|called (?:me|her|him|us|my))\b/;
+  /\b(?:he|she|they|caller|man|woman|guy|lady|person|voice|and|then) (?:\w+ )?(?:said|says|told|yelled|shouted|screamed|threatened|called (?:me|her|him|us|my))\b/;
 
 const QUOTATION = /「[^「」]*」|『[^『』]*』|“[^“”]*”|"[^"]*"/g;
 
@@ -43,7 +43,15 @@ function contains(outer: TextSpan, inner: TextSpan): boolean {
 }
 
 const QUOTING_PARTICLES = vocabulary('と とか って など なんて だの という っていう');
-const AFTER_A_QUOTATION = new RegExp(`^(?:[^「『、]{0,12}(?:${WAS_SAID})|のこと|内容|電話|$)`);
+const AFTER_A_QUOTATION = new RegExp(
+  `^(?:[^「『、]{0,12}(?:${WAS_SAID}|[てで]き[たま])|のこと|内容|電話|$)`,
+);
+
+/** After a comma the particle closes someone's words, whatever the verb: 〜ぞ、と態度が変わった. */
+function closesQuotation({ before, text, after }: Phrase): boolean {
+  if (/思[いうっ]|言いた|言ってや/.test(after.slice(0, 8))) return false;
+  return AFTER_A_QUOTATION.test(after) || (before.endsWith('、') && text === 'と');
+}
 
 /**
  * What may stand between a phrase and the particle that closes its quotation: the rest of a clause
@@ -54,7 +62,7 @@ const REST_OF_A_QUOTATION = /^(?!に|から|[がはの].)[^、「『]{0,14}(?:�
 /** Tells the phrases that the caller said (「殺すぞ」と脅された, 死ねと言われた) from the author's own. */
 export function readReportedSpeech(text: string, { find }: Passage): (phrase: Phrase) => boolean {
   const quotations = findQuotations(text);
-  const closings = find(QUOTING_PARTICLES).filter(({ after }) => AFTER_A_QUOTATION.test(after));
+  const closings = find(QUOTING_PARTICLES).filter(closesQuotation);
 
   function isClosedBy({ end, after }: Phrase, particle: Phrase): boolean {
     const distance = particle.start - end;

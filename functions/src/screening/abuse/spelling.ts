@@ -1,4 +1,4 @@
-import { isA, type Word } from '../language/analyser';
+import { isA, type Analyse, type Word } from '../language/analyser';
 import { vocabulary } from '../language/vocabulary';
 
 const KATAKANA_TO_HIRAGANA = 'あ'.charCodeAt(0) - 'ア'.charCodeAt(0);
@@ -13,7 +13,7 @@ export function plainLetters(text: string): string {
 
 /** Rough words that people write in any script (馬鹿, 莫迦, バカ) and run together (クソババア). */
 const SLANG = vocabulary(`
-  ばか あほ あほう くず かす くそ ごみ はげ ぼけ でぶ ぶす ぶた まぬけ ぶさいく きちがい きもい
+  ばか ばーか あほ あほう くず かす くそ ごみ はげ ぼけ でぶ ぶす ぶた まぬけ ぶさいく きちがい きもい
   やろう やろ おやじ がき ばばあ ばばぁ じじい じじぃ おっさん おばさん やつ ども おまえ こいつ
   まじ しね ころす ちんこ ちんぽ まんこ うんこ`);
 
@@ -24,7 +24,7 @@ const SLANG_OR_PARTICLE = new RegExp(
 );
 
 /** The analyser leaves unknown kana in one piece. This divides a piece that is nothing but slang. */
-export function divideSlang(word: Word): Word[] {
+function divideSlang(word: Word): Word[] {
   if (!isA(word, 'unknown')) return [word];
   const parts = Array.from(plainLetters(word.text).matchAll(SLANG_OR_PARTICLE), (part) => {
     const text = word.text.slice(part.index, part.index + part[0].length);
@@ -32,6 +32,37 @@ export function divideSlang(word: Word): Word[] {
     return { ...word, start, end: start + text.length, text, baseForm: text };
   });
   return parts.map(({ text }) => text).join('') === word.text ? parts : [word];
+}
+
+/**
+ * Slang that the dictionary lacks, and would run into the words beside it: あほか as あ and ほか,
+ * ばばあの as ばば and あの. Each is listed where its letters can be nothing else.
+ */
+const SLANG_TO_SET_APART = new RegExp(
+  `(${[
+    'ばば[あぁ]',
+    '(?<![必急病即]|事故|孤独)死ね',
+    '(?<!\\p{sc=Han})氏ね',
+    '(?<=まじで|がちで|もう|はよ|すぐ|うざい|きもい)しね',
+    '(?<=^|\\P{L}|この|まじ|ほんま|こいつ)(?:あほ(?!う)|きもい|きちがい)',
+    '(?<=まじで|マジで|本当に|ただの|しろ|こいつら)(?:あほ(?!う)|ばか(?!り)|くそ|くず(?![さしすれ])|きちがい)',
+  ].join('|')})`,
+  'u',
+);
+
+/** The words of a text, with each piece of slang as a word of its own. */
+export function analyseWithSlang(text: string, analyse: Analyse): Word[] {
+  let end = 0;
+  return text.split(SLANG_TO_SET_APART).flatMap((piece, index) => {
+    const start = end;
+    end += piece.length;
+    const isSlang = index % 2 === 1;
+    if (isSlang) return [{ start, end, text: piece, baseForm: piece, reading: '', tags: [] }];
+    // The dictionary conjugates ころす, but not コロす.
+    return analyse(piece.replace(/(?<![ァ-ヺー])コロ(?=[さしすせ])/g, 'ころ'))
+      .map((word) => ({ ...word, start: start + word.start, end: start + word.end }))
+      .flatMap(divideSlang);
+  });
 }
 
 /** A word in plain letters. Slang goes by its reading, whichever kanji it has. */

@@ -1,7 +1,7 @@
 import type { TextSpan } from '@donata/domain';
 import { isA, isOrdinaryWord, type Analyse, type Word } from '../language/analyser';
 import { isCalledAPerson, TITLES } from './context';
-import { soundsLikeGivenName } from './sounds';
+import { soundsLikeGivenName, soundsLikeSurname } from './sounds';
 
 const KANJI_WORD = /^[\p{sc=Han}ヶケノ]+$/u;
 
@@ -29,7 +29,7 @@ const GIVEN_NAME_ENDING =
 
 /** After a surname these make a place or a trade: 神戸東, 富山市, 松阪駅行, 山田製麺. */
 const PLACE_OR_TRADE =
-  /^[東西南北都道府県市区町村郡]$|[駅製電商]|[県署店産配業屋堂社館院組塾設装園苑荘舎]$/;
+  /^[東西南北都道府県市区町村郡]$|[駅製電商]|青果|[県署店産配業屋堂社館院組塾設装園苑荘舎工]$/;
 
 /** In a sentence the analyser may take 千葉 for a place, so it is asked again before a given name. */
 function canBeSurname(word: Word, analyse: Analyse): boolean {
@@ -45,20 +45,36 @@ function isInDictionaryAsGivenName(name: string, analyse: Analyse): boolean {
   return afterSurname?.text === name && isA(afterSurname, 'givenName');
 }
 
-/** `isExpected` says that the words around it call for a person's name. */
-function isGivenName(name: string, isExpected: boolean, analyse: Analyse): boolean {
+interface Surroundings {
+  /** The word before is likely a surname, unlike 名古屋, which only could be one. */
+  followsSurname: boolean;
+  /** The words around it call for a person's name. */
+  isExpected: boolean;
+}
+
+function isGivenName(
+  name: string,
+  { followsSurname, isExpected }: Surroundings,
+  analyse: Analyse,
+): boolean {
   if (PLACE_OR_TRADE.test(name)) return false;
   const isListed = isInDictionaryAsGivenName(name, analyse);
   if (!/\p{sc=Han}/u.test(name)) return soundsLikeGivenName(name) || (isListed && isExpected);
-  if (name.length === 1)
-    return isListed || (isExpected && !isA(analyse(`鈴木${name}`)[1], 'suffix'));
+  if (name.length === 1) {
+    return isExpected
+      ? isListed || !isA(analyse(`鈴木${name}`)[1], 'suffix')
+      : isListed && followsSurname;
+  }
 
   const isLikely = isExpected || GIVEN_NAME_ENDING.test(name);
   const words = analyse(name);
   if (!KANJI_WORD.test(name) || words.some(isOrdinaryWord)) return isListed && isLikely;
+  if (isListed || isLikely) return true;
   // Parents coin names freely, so kanji that make no word at all are taken for one.
+  const makesNoWord = words.every((word) => word.text.length === 1 || isA(word, 'givenName'));
   return (
-    isListed || isLikely || words.every((word) => word.text.length === 1 || isA(word, 'givenName'))
+    followsSurname &&
+    (makesNoWord || soundsLikeGivenName(words.map(({ reading }) => reading).join('')))
   );
 }
 
@@ -72,9 +88,10 @@ function namesFrom(word: Word, next: Word | undefined, text: string, analyse: An
     const span = { start: word.start, end: word.end + written.length };
     // 田中・鈴木 lists two surnames.
     if (written.startsWith('・') && isA(analyse(name)[0], 'surname')) return [];
-    const isTagged = isA(word, 'surname') && isA(next, 'givenName') && next?.text === name;
+    const followsSurname = isA(word, 'surname') || soundsLikeSurname(word.reading);
+    const isTagged = followsSurname && isA(next, 'givenName') && next?.text === name;
     const isExpected = (isTagged && KANJI_WORD.test(name)) || isCalledAPerson(text, span);
-    return isGivenName(name, isExpected, analyse) ? [span] : [];
+    return isGivenName(name, { followsSurname, isExpected }, analyse) ? [span] : [];
   });
 }
 
@@ -89,7 +106,8 @@ function namesUpTo(word: Word, text: string, analyse: Analyse): TextSpan[] {
 }
 
 /** Where a surname in kanji is followed by a given name. */
-export function findKanjiNames(text: string, words: Word[], analyse: Analyse): TextSpan[] {
+export function findKanjiNames(text: string, analyse: Analyse): TextSpan[] {
+  const words = analyse(text);
   // 野口在宅クリニック is not 野口在's home.
   const cutsAWord = ({ end }: TextSpan): boolean =>
     KANJI_WORD.test(text.charAt(end - 1)) &&

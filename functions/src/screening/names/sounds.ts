@@ -33,7 +33,7 @@ const WHOLE_GIVEN_NAME = anyOf(`
   ai akane akari akira aoi arata asuka atsushi aya ayumi ayumu azusa chie emi eri go hajime haruka
   hayato hikari hikaru hina hinata hiroshi hisashi hitomi hitoshi isamu isao itsuki izumi jun kaede
   kana kaori kaoru kei ken kiyoshi kumi madoka mai maki makoto mamoru manabu manami mao mari masaru
-  mayu megumi mei miho mika miki minato minoru mio misa misaki mitsuru miu miyu miyuki mizuki nana
+  mayu megumi mei miho mika miki minato minoru mio misa misaki mitsuru miu miwa miyu miyuki mizuki nana
   nao noboru nozomi osamu rei ren rie rika riku rin rina risa ryo saki sakura saori satoru satoshi
   sayaka sayuri shigeru shinobu shiori sho shun susumu tadashi takeru takumi tamotsu taro jiro
   saburo ichiro goro shiro toru tsubasa tsutomu tsuyoshi wataru yamato yu yui yuka yukari yumi yuri
@@ -43,7 +43,7 @@ const WHOLE_GIVEN_NAME = anyOf(`
 const GIVEN_STEM = anyOf(`
   ai ake aki asa atsu aya chi chie chika chiyo dai ei emi eri etsu fumi hana haru hide hiro hisa iku
   jun kana katsu kayo kazu kei ken kimi kiyo ko kumi kuni kyo mai maki mami mari masa mayu michi mie
-  miki mina mitsu miwa miyo momo moto nana nao natsu nobu nori rei ri ryo ryu sachi sada sato sei
+  miki mina mitsu miwa miyo momo moto nana nao natsu nobu nori rei ri rin ryo ryu sachi sada sato sei
   setsu shige shin shizu sho shu shun so sumi tada tai taka take taku tatsu teru tetsu tomo toshi
   yasu yo yoshi yu yuka yuki yumi yuri`);
 
@@ -55,6 +55,7 @@ const SURNAME = `(?:${WHOLE_SURNAME}|${SURNAME_HEAD}${SURNAME_TAIL})`;
 const GIVEN_NAME = `(?:${WHOLE_GIVEN_NAME}|${GIVEN_STEM}${GIVEN_ENDING})`;
 
 const FULL_NAME = new RegExp(`^${SURNAME} ?${GIVEN_NAME}$`);
+const SURNAME_ALONE = new RegExp(`^${SURNAME}$`);
 const GIVEN_NAME_ALONE = new RegExp(`^${GIVEN_NAME}$`);
 
 /** One spelling for サトウ, さとう, Satou, Satoh and Satō. */
@@ -70,6 +71,10 @@ function soundOf(name: string): string {
 /** The surname comes first. */
 export function soundsLikeFullName(name: string): boolean {
   return FULL_NAME.test(soundOf(name));
+}
+
+export function soundsLikeSurname(name: string): boolean {
+  return SURNAME_ALONE.test(soundOf(name));
 }
 
 export function soundsLikeGivenName(name: string): boolean {
