@@ -5,7 +5,7 @@ import { findAimedAtPeople } from './nameCalling';
 import type { Passage, Phrase } from './passage';
 
 const SLURS = vocabulary(`
-  きちがい きち○い 基地外 基地害 気狂い まじきち がいじ 池沼 知障 知恵遅れ 知恵おくれ 白痴 精薄
+  きちがい 気違い 気違い沙汰 きち○い 統失 基地外 基地害 気狂い まじきち がいじ 池沼 知障 知恵遅れ 知恵おくれ 白痴 精薄
   精神異常者 かたわ者 片輪者 なまぽ
   ちょんこ ちょん公 ばかちょん 鮮人 三国人 しな人 支那人 ちゃんころ
   土人 黒んぼ くろんぼ 黒んぼう にがー 毛唐 部落民 部落出身 穢多 えた非人 劣等民族

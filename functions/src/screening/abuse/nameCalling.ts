@@ -1,12 +1,13 @@
 // Many rough words have a harmless use too. These rules tell when one is aimed at somebody.
 import { isA } from '../language/analyser';
 import { vocabulary, type Vocabulary } from '../language/vocabulary';
-import { clauseEnding, startsClause, THE_CALLER } from './grammar';
+import { clauseEnding, isSubjectOfRoughTalk, startsClause, THE_CALLER } from './grammar';
 import type { Passage, Phrase } from './passage';
 
 /** バカか, クズだろ, カスが! */
 const ENDS_A_JEER = clauseEnding(`
-  が め か よ ね だ だろ だろう や やろ やん です ですか でしょ でしょう なの なのか なんですか
+  が め か よ ね だ だろ だろう や やろ やん やで ねん わ んだ んじゃ
+ です ですか でしょ でしょう なの なのか なんですか
   じゃん じゃね じゃねえの じゃねーの じゃない じゃないの じゃないか ちゃう ちゃうか
   ばかり だと思う だと思います そのもの 確定 なんだ`);
 
@@ -35,15 +36,11 @@ function isAimedAtNobody(phrase: Phrase): boolean {
   return after.startsWith('、') && (text === 'ごみ' || /\p{sc=Han}、$|や$/u.test(before));
 }
 
-/** Nobody who writes 電話してくるな or しやがって means ゴミ literally. */
-const ROUGH_TONE =
-  /(?:くる|くん|かける|かけん|する|すん|乗る|乗ん|ふざけん|なめん)な(?:$|[よや、 ])|やが[っる]/;
-
 /** In the past tense with no subject (馬鹿でした), authors mean themselves. */
 function isJeer(phrase: Phrase): boolean {
   const { before, after } = phrase;
   if (CALLER_AS_SUBJECT.test(before) && /^(?:で|だ|なの|なん)/.test(after)) return true;
-  if (PASSES_JUDGEMENT.test(after) || (/^[がは]/.test(after) && ROUGH_TONE.test(after))) {
+  if (PASSES_JUDGEMENT.test(after) || isSubjectOfRoughTalk(phrase)) {
     return true;
   }
   return ENDS_A_JEER.test(after) && !isAimedAtNobody(phrase);

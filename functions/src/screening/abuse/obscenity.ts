@@ -5,7 +5,7 @@ import type { Passage, Phrase } from './passage';
 /** The words in which a victim describes an obscene call (わいせつ, 下着, アダルト) are not here. */
 const OBSCENITY = vocabulary(`
   ちんこ ちんぽ ちんぽこ おちんちん ち○こ ち○ぽ まんこ おまんこ ま○こ おめこ きんたま けつの穴
-  おなにー おなって せんずり ふぇら ふぇらちお くんに ぱいずり 手こき 中出し 顔射 ざーめん あなる
+  おなにー おなって しこって しこしこしてろ せんずり ふぇら ふぇらちお くんに ぱいずり 手こき 中出し 顔射 ざーめん あなる
   やりまん やりちん 売女 淫売 淫乱 びっち あばずれ 肉便器 巨乳 れいぷしてやる ふぁっく うんこ食う
   fuck f-ck f-k fucks fucked fucker fuckers fucking fuckin f-cking motherfucker motherfuckers
   shit sh-t shitty bullshit cunt cunts whore whores slut sluts cocksucker blowjob suck-my stfu`);
