@@ -13,6 +13,7 @@ const INSULTS = vocabulary(`
   ろくでなし 人でなし ひとでなし 能無し 能なし 脳無し 脳なし 低能 低脳 出来損ない 死に損ない 恥知らず
   外道 鬼畜 下衆 負け犬 社会不適合者 人間失格 穀潰し ごくつぶし ぼんくら
   どぶねずみ 蛆 畜生ども 犬畜生 人非人 守銭奴 青二才 馬鹿息子 かすごみ ごみかす 汚物 産業廃棄物以下
+  めす豚 雌豚 めすぶた きもおた きもでぶ げすい くそださ くそ雑魚 給料泥棒 ろくでもない奴 社会の癌 社会のがん
   陰きゃ ちー牛 こどおじ 情弱ども 脳たりん 能足りん 抜け作 木偶の坊 でくのぼう piece-of-garbage piece-of-trash piece-of-crap
   負け組 腰抜け 腑抜け 非国民 下等生物 単細胞 うつけ者 とんちき あんぽんたん 人間じゃねえ
   うすのろ うすらばか のーたりん くるくるぱー すっとこどっこい
@@ -39,12 +40,12 @@ const CONTEMPT = vocabulary(
 );
 const HUMAN = vocabulary('女 おやじ おっさん おばさん 人間');
 const UTTER = vocabulary(`
-  人間の 社会の 世の中の 人類の 人として 最低の 最低な 正真正銘の とんでもない
+  人間の 底辺の 社会の 世の中の 人類の 人として 最低の 最低な 正真正銘の とんでもない
   救いようのない どうしようもない`);
 
 const ROUGH_SPEECH = vocabulary('んだよ んじゃ ふざけんな なめんな くんな くるな しろよ この');
 
-const DISGUSTING = vocabulary('きもい きも きしょい きしょ きめえ');
+const DISGUSTING = vocabulary('腐れ 薄汚い 汚らわしい きもい きも きしょい きしょ きめえ');
 
 const ENGLISH_SNEERS = vocabulary('stupid dumb ugly fat pathetic brainless worthless');
 const ENGLISH_PEOPLE = vocabulary(
@@ -54,10 +55,11 @@ const THEY_ARE = vocabulary('you-are you-are-all they-are they-are-all people-ar
 const ENGLISH_WASTE = vocabulary('trash garbage filth vermin pigs parasites');
 
 const MIND = vocabulary(
-  'おつむ おつむが おつむの 頭 頭が 頭の あたま あたまが 脳みそ 脳みそが 脳味噌 知能 知能が 知能の',
+  'おつむ おつむが おつむの 頭 頭が 頭の あたま あたまが 脳みそ 脳みそが 脳味噌 知能 知能指数 知能が 知能の',
 );
 const UNSOUND = vocabulary(`
-  おかしい 悪い わるい 悪 弱い 低い いかれる いかれ 狂う 腐る 湧く わく 沸く 足りない 足りてない 足らん 空っぽ からっぽ
+  おかしい 悪い わるい 悪 弱い 低い いかれる いかれ 狂う 腐る 湧く わく 沸く 足りない 足りてない 足らん すかすか ぜろ お花畑 ついてんのか
+  空っぽ からっぽ
   大丈夫か 入ってんのか 入ってるのか さる並み 猿並み`);
 
 /** 頭がおかしくなる and 頭が弱いと思われた are about the author. */
