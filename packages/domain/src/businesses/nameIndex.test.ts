@@ -59,13 +59,14 @@ test("a site under its business's own name is found only in another prefecture",
   expect(foundIn(site('㈱見本商事', { prefecture: '大阪府' }), '見本商事')).toBe('name');
 });
 
-test('ids put shorter names first, and a business before a site', () => {
+test('ids put the closest names first, and a business before a site', () => {
   const named = { nameKana: null, kind: null, primaryNumber: '81399999999', numberCount: 2 };
   const ids = [
     businessEntry({ ...TOKYO_FIRM, ...named, name: '株式会社さくら' }),
     site('さくら'),
-    site('さくら園'),
-    site('さくらデイサービスセンター第二'),
+    site('ヘルパーステーションさくら'),
+    site('さくらんぼ'),
+    site('さくらんぼ薬局'),
   ].map(({ id }) => id);
   expect(ids.toSorted()).toEqual(ids);
 });

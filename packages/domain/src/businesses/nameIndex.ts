@@ -3,6 +3,7 @@ import { bytesToHex } from '@noble/hashes/utils.js';
 import { strToU8 } from 'fflate';
 import type { NameEntry } from './nameEntry';
 import { nameKey } from './nameKey';
+import { nameRank } from './nameRank';
 import { entryTerms } from './nameTerms';
 
 export const NAME_INDEX = 'nameIndex';
@@ -31,15 +32,11 @@ export interface NameIndexDocument {
   };
 }
 
-/**
- * Results are ordered by id, so the id is the rank: the shortest name first, since that is the
- * closest match, and a business before a site.
- */
+/** Results are ordered by id, so the id starts with the rank. A business comes before a site. */
 function rankedId(businessId: string, { name, number, numberCount }: NameEntry): string {
   const key = nameKey(name);
-  const length = String(key.length).padStart(3, '0');
   const tieBreak = bytesToHex(sha256(strToU8(`${businessId}/${key}`))).slice(0, 8);
-  return `${length}${numberCount === null ? 's' : 'b'}${number}-${tieBreak}`;
+  return `${nameRank(key)}${numberCount === null ? 's' : 'b'}${number}-${tieBreak}`;
 }
 
 function indexDocument(

@@ -37,8 +37,9 @@ export function spellingsOf(key: string): string[] {
   const spellings = new Set([key]);
   let shortest = key;
   for (const [wording, other] of REWORDINGS) {
-    shortest = shortest.replace(wording, other);
-    spellings.add(shortest).add(key.replace(wording, other));
+    const reworded = shortest.replace(wording, other);
+    if (reworded !== shortest) spellings.add(reworded).add(key.replace(wording, other));
+    shortest = reworded;
   }
   return [...spellings];
 }

@@ -3,6 +3,7 @@ import { PLACE_KINDS, type PlaceKind } from '../records';
 import type { NameEntry } from './nameEntry';
 import { nameKey } from './nameKey';
 import { spellingsOf } from './nameSpellings';
+import { foldSpelling } from './spelling';
 
 /**
  * Results come in this order: those whose own name holds every word, then those that need their
@@ -34,19 +35,18 @@ function placeOf({ number, prefecture }: NameEntry): { prefectures: Prefecture[]
   return { prefectures: prefecturesOf(known), area: known.area ?? '' };
 }
 
-function ownKeys({ name, nameKana }: NameEntry): string[] {
-  return [...spellingsOf(nameKey(name)), ...(nameKana ? [nameKey(nameKana)] : [])];
-}
-
-function contextKeys(entry: NameEntry): string[] {
-  const { name, legalName, kind } = entry;
+/** The keys of an entry's own name, and those of its operating body, place and kind. */
+function keysOf(entry: NameEntry): { own: string[]; all: string[] } {
+  const { name, nameKana, legalName, kind } = entry;
+  const key = nameKey(name);
+  const own = [...spellingsOf(key), ...(nameKana ? [nameKey(nameKana)] : [])];
+  // Joined to the site's name, as people say 警視庁新宿署.
+  const operator = legalName ? spellingsOf(nameKey(legalName) + key) : [];
   const { prefectures, area } = placeOf(entry);
   // With its suffix, 東京都 would hold 京都.
   const places = prefectures.map((prefecture) => prefecture.replace(/[都府県]$/, ''));
   const kinds = kind ? (KIND_WORDS[kind] ?? [PLACE_KINDS[kind].ja]) : [];
-  // Joined to the site's name, as people say 警視庁新宿署.
-  const operator = legalName ? spellingsOf(nameKey(legalName) + nameKey(name)) : [];
-  return [...[...places, area, ...kinds].map(nameKey), ...operator];
+  return { own, all: [...own, ...operator, ...[...places, area, ...kinds].map(foldSpelling)] };
 }
 
 function charactersOf(key: string): string[] {
@@ -67,10 +67,10 @@ function prefectureTerm(prefecture: Prefecture): string {
 
 /** The characters of an entry's own name, the pairs of all its keys, and its prefecture. */
 export function entryTerms(entry: NameEntry): Set<string> {
-  const own = ownKeys(entry);
+  const { own, all } = keysOf(entry);
   return new Set([
     ...own.flatMap(charactersOf),
-    ...[...own, ...contextKeys(entry)].flatMap(pairsOf),
+    ...all.flatMap(pairsOf),
     ...placeOf(entry).prefectures.map(prefectureTerm),
   ]);
 }
@@ -95,7 +95,7 @@ export function searchTerms({ words, prefecture }: NameSearch, scope: MatchScope
 
 /** The first scope whose query finds an entry, or null if some word is in none of its keys. */
 export function matchScope(entry: NameEntry, search: NameSearch): MatchScope | null {
-  const keys = [...ownKeys(entry), ...contextKeys(entry)];
+  const keys = keysOf(entry).all;
   if (!search.words.every((word) => keys.some((key) => key.includes(word)))) return null;
   const terms = entryTerms(entry);
   return searchTerms(search, 'name').every((term) => terms.has(term)) ? 'name' : 'context';

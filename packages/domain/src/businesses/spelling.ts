@@ -12,6 +12,8 @@ const USUAL_CHARACTER = new Map(
   ),
 );
 
+const VARIANT = new RegExp(`[${[...USUAL_CHARACTER.keys()].join('')}]`, 'gu');
+
 const V_SOUNDS: Record<string, string> = { ゔぁ: 'ば', ゔぃ: 'び', ゔぇ: 'べ', ゔぉ: 'ぼ' };
 
 const KATAKANA_TO_HIRAGANA = 'あ'.charCodeAt(0) - 'ア'.charCodeAt(0);
@@ -32,6 +34,6 @@ export function foldSpelling(text: string): string {
         String.fromCharCode(kana.charCodeAt(0) + KATAKANA_TO_HIRAGANA),
       )
       .replace(/ゔ[ぁぃぇぉ]/g, (sound) => V_SOUNDS[sound] ?? sound)
-      .replace(/./gu, (character) => USUAL_CHARACTER.get(character) ?? character)
+      .replace(VARIANT, (character) => USUAL_CHARACTER.get(character) ?? character)
   );
 }
