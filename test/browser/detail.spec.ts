@@ -1,5 +1,6 @@
+import { seedBusinesses } from '@donata/dev/sample/seedBusinesses';
 import { liveDb } from '../support/database';
-import { storedWarning } from '../support/posts';
+import { nthNumber, storedWarning } from '../support/posts';
 import { expect, test } from './support/fixtures';
 import { holdEndpoint } from './support/network';
 import { ownDatabase, seedReports } from './support/seed';
@@ -20,6 +21,24 @@ test('Detail shows the warning, the business and its other numbers', async ({ ap
   await expect(app.heading('サンプル商事 大阪支店')).toBeVisible();
   await app.back();
   await expect(app.heading('03-0123-4567').first()).toBeVisible();
+});
+
+test('a chain’s other numbers come a page at a time, with Close in view', async ({ app, page }) => {
+  const numbers = Array.from({ length: 130 }, (_, index) => ({
+    number: nthNumber(index),
+    name: `Shop ${index}.`,
+  }));
+  await seedBusinesses(
+    await ownDatabase(page),
+    [{ id: 'chain', name: '見本薬局株式会社', numbers }],
+    Date.now(),
+  );
+  await app.openNumber(nthNumber(0));
+  await expect(app.text('見本薬局株式会社')).toBeInViewport();
+  await app.button('129 other numbers').click();
+  await app.scrollTo(app.row('Shop 129.'), 20);
+  await expect(app.button('Close')).toBeInViewport({ ratio: 1 });
+  expect(await app.row('Shop').count()).toBeLessThan(50);
 });
 
 test('sharing gives a text summary with the disclaimer', async ({ app, page }) => {

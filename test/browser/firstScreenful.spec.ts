@@ -58,6 +58,8 @@ const IN_VIEW = {
   'navi-dial': ['0570は、かけ放題の対象外です。', '情報なし', 'この番号をウェブで検索'],
   '0800': ['0800は、携帯電話ではありません', '情報なし', 'この番号をウェブで検索'],
   '0110': ['末尾0110でも警察とは限りません', '情報なし', 'この番号をウェブで検索'],
+  helpline: ['国際電話不取扱受付センター'],
+  'check-digits': ['番号をお確かめください', '情報なし'],
 };
 
 test('each state has its gist in view, and none shows a bare zero', async ({ app, page }) => {
@@ -67,6 +69,7 @@ test('each state has its gist in view, and none shows a bare zero', async ({ app
       await openDetailState(app, db, state);
       await expectInView(app, [...texts, app.words.detail.disclaimer]);
       await expect(app.text(/^0件?$/)).toHaveCount(0);
+      await expect(app.text('情報なし')).toHaveCount(texts.includes('情報なし') ? 1 : 0);
     });
   }
 });

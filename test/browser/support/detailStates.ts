@@ -87,6 +87,8 @@ const STATES = {
   'navi-dial': ['0570000000'],
   '0800': ['08000000000'],
   '0110': ['0601230110'],
+  helpline: ['0120210364'],
+  'check-digits': ['0900123000'],
 };
 
 export const DETAIL_STATES = Object.keys(STATES);

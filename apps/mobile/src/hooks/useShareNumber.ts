@@ -2,7 +2,7 @@ import { labelFacts, type NumberDetail, type PhoneNumber } from '@donata/domain'
 import type { TFunction } from 'i18next';
 import { useTranslation } from 'react-i18next';
 import { formatAgency } from '@/i18n/formatDetail';
-import { formatLabel, formatOrigin, joinFacts } from '@/i18n/formatNumber';
+import { formatLabelOf, formatOrigin, joinFacts } from '@/i18n/formatNumber';
 import { formatInstant } from '@/i18n/formatTime';
 import { shareText } from '@/services/share';
 import { showToast } from '@/stores/toast';
@@ -15,7 +15,7 @@ function summarize(
   return [
     caller.display,
     formatOrigin(t, caller, record.prefecture),
-    formatLabel(t, labelFacts(record)),
+    formatLabelOf(t, caller.number, labelFacts(record)),
     ...warnings.flatMap((warning) => [
       joinFacts(t, formatAgency(t, warning), warning.title),
       warning.sourceUrl,

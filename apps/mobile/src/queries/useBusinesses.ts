@@ -1,10 +1,10 @@
-import type { NameEntry } from '@donata/domain';
+import type { Business, NameEntry } from '@donata/domain';
 import { useInfiniteQuery, useQuery, type UseQueryResult } from '@tanstack/react-query';
-import { readBusiness, readBusinessNumbers, type BusinessProfile } from '@/services/businesses';
+import { readBusiness, readBusinessNumbers } from '@/services/businesses';
 import { numberKey } from '@/stores/queryClient';
 import { pagingOf, type Paging } from './paging';
 
-export function useBusinessOf(number: string, id: string): UseQueryResult<BusinessProfile | null> {
+export function useBusinessOf(number: string, id: string): UseQueryResult<Business | null> {
   return useQuery({ queryKey: numberKey(number, 'business', id), queryFn: () => readBusiness(id) });
 }
 

@@ -1,9 +1,11 @@
-import { readNumberInput, type PhoneNumber } from '@donata/domain';
-import { useState, type ReactNode } from 'react';
+import type { PhoneNumber } from '@donata/domain';
+import { useMemo, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { DetailFooter } from '@/components/detail/DetailFooter';
 import { DetailList } from '@/components/detail/DetailList';
-import { ActionButton, BackBar, IconButton, Page, ReadingPage, StatusPanel } from '@/components/ui';
+import { linkedNumber } from '@/components/search/answerSearch';
+import { ReceivedText } from '@/components/search/ReceivedText';
+import { BackBar, IconButton, Page } from '@/components/ui';
 import { useShareNumber } from '@/hooks/useShareNumber';
 import { useNumberDetail } from '@/queries/useNumberDetail';
 import { usePostingAccess } from '@/queries/usePostingAccess';
@@ -45,24 +47,8 @@ function Detail({ caller }: { caller: PhoneNumber }): ReactNode {
   );
 }
 
-export function NumberDetailScreen({ route, navigation }: ScreenProps<'NumberDetail'>): ReactNode {
-  const { t } = useTranslation();
-  const input = readNumberInput(route.params.dialled);
-  if (input.kind === 'number') return <Detail key={input.number} caller={input} />;
-  return (
-    <ReadingPage title={t('detail.title')}>
-      <StatusPanel
-        isError
-        icon="link-variant-off"
-        title={t('detail.badLink')}
-        body={t('search.number.invalid')}
-      >
-        <ActionButton
-          icon="magnify"
-          label={t('history.emptyAction')}
-          onPress={() => navigation.popToTop()}
-        />
-      </StatusPanel>
-    </ReadingPage>
-  );
+export function NumberDetailScreen({ route }: ScreenProps<'NumberDetail'>): ReactNode {
+  const { dialled } = route.params;
+  const caller = useMemo(() => linkedNumber(dialled), [dialled]);
+  return caller ? <Detail key={caller.number} caller={caller} /> : <ReceivedText text={dialled} />;
 }

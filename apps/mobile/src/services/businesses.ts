@@ -10,11 +10,8 @@ interface NumbersPage {
   next: string | null;
 }
 
-export type BusinessProfile = Business & { numbers: IndexedEntry[] };
-
-export async function readBusiness(id: string): Promise<BusinessProfile | null> {
-  const business = await readDocument(doc(publicDb, BUSINESSES, id), businessSchema);
-  return business && { ...business, numbers: (await readBusinessNumbers(id, null)).sites };
+export function readBusiness(id: string): Promise<Business | null> {
+  return readDocument(doc(publicDb, BUSINESSES, id), businessSchema);
 }
 
 /** A page of a business's numbers in ascending order, each once, under one of its sites' names. */

@@ -14,7 +14,6 @@ export const detail = {
   retried: 'Tried again ({{time}}), and it still did not load.',
   deviceLabel: 'The label saved on this device',
   newerLabel: 'A newer label on this device',
-  badLink: 'This link has no readable number',
   age: {
     today: 'today',
     yesterday: 'yesterday',
@@ -89,6 +88,7 @@ export const detail = {
     noOtherNumbers: 'No other number is listed.',
     loadingOthers: 'Checking for other numbers.',
     retryOthers: 'Retry loading other numbers',
+    othersFailed: 'Could not load the numbers',
     othersOffline: 'Other numbers need a connection.',
   },
   correction: {

@@ -13,7 +13,6 @@ export const detail = {
   retried: '{{time}}にもう一度試しましたが、読み込めませんでした。',
   deviceLabel: 'この端末に保存されているラベル',
   newerLabel: 'この端末にある、より新しいラベル',
-  badLink: 'このリンクの番号は読み取れません',
   age: {
     today: '今日',
     yesterday: '昨日',
@@ -83,6 +82,7 @@ export const detail = {
     noOtherNumbers: 'ほかの電話番号は掲載されていません。',
     loadingOthers: 'ほかの電話番号を確認しています。',
     retryOthers: 'ほかの電話番号を読み込み直す',
+    othersFailed: '電話番号を読み込めませんでした',
     othersOffline: 'ほかの電話番号は、接続すると確認できます。',
   },
   correction: {
