@@ -108,7 +108,7 @@ test('only a verified proof opens the daily snapshot', async () => {
 
 test("with no verifier configured, even the sandbox's proof is refused", async () => {
   const request = {
-    auth: { uid: 'handset' },
+    auth: { uid: 'handset', token: {} },
     data: { proof: writeProof(bought) },
     rawRequest: { rawBody: '' },
   };

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { Logo } from '@/components/app/Logo';
 import { GuidanceShortcuts } from '@/components/guidance/GuidanceShortcuts';
 import { RecentHistory } from '@/components/history/RecentHistory';
-import { LabelsOffBanner } from '@/components/labels/LabelsOffBanner';
+import { LabelsBanner } from '@/components/labels/LabelsBanner';
 import { AdBanner } from '@/components/plan/AdBanner';
 import { SearchForm } from '@/components/search/SearchForm';
 import { Page, PageScroll, TitleBar } from '@/components/ui';
@@ -21,7 +21,7 @@ export function SearchScreen(): ReactNode {
         caption={t('search.tagline')}
       />
       <PageScroll {...scrollProps}>
-        <LabelsOffBanner />
+        <LabelsBanner />
         <SearchForm reveal={reveal} />
         <RecentHistory />
         <GuidanceShortcuts />

@@ -3,7 +3,7 @@ import Constants from 'expo-constants';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { LabelPanel } from '@/components/labels/LabelPanel';
-import { LabelsOffBanner } from '@/components/labels/LabelsOffBanner';
+import { LabelsBanner } from '@/components/labels/LabelsBanner';
 import { PlanPanel } from '@/components/plan/PlanPanel';
 import { AboutLinks } from '@/components/settings/AboutLinks';
 import { DeleteMyData } from '@/components/settings/DeleteMyData';
@@ -16,7 +16,7 @@ export function SettingsScreen(): ReactNode {
     <Page>
       <TitleBar title={t('settings.title')} />
       <PageScroll>
-        <LabelsOffBanner />
+        <LabelsBanner switchOnly />
         <LabelPanel />
         <PlanPanel />
         <DisplayPanel />

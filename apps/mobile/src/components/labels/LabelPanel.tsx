@@ -38,9 +38,10 @@ function SyncFacts(): ReactNode {
 export function LabelPanel(): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const status = useLabels().switchStatus;
-  const badge = status && (
-    <Pill look={status === 'on' ? 'tinted' : 'quiet'} label={t(`labels.badge.${status}`)} />
+  const { switchStatus: status, showsOnCalls } = useLabels();
+  const shown = status === 'on' && !showsOnCalls ? 'notReady' : status;
+  const badge = shown && (
+    <Pill look={showsOnCalls ? 'tinted' : 'quiet'} label={t(`labels.badge.${shown}`)} />
   );
   return (
     <Panel role="group" aria-label={t('labels.title')}>

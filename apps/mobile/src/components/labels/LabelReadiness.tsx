@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Note, RetryNote } from '@/components/ui';
+import { ActionButton, Note } from '@/components/ui';
 import { syncNow, useLabels } from '@/stores/labels';
 import { explainProblem } from './explainProblem';
 
@@ -15,11 +15,15 @@ export function LabelReadiness(): ReactNode {
   if (progress) return <Note kind="status" text={t('labels.switchedOn.preparing')} />;
   if (problem) {
     return (
-      <RetryNote
-        kind="error"
-        text={explainProblem(t, problem, false)}
-        onRetry={() => void syncNow()}
-      />
+      <>
+        <Note kind="error" text={explainProblem(t, problem, false)} />
+        <ActionButton
+          look="tinted"
+          icon="refresh"
+          label={t('common.retry')}
+          onPress={() => void syncNow()}
+        />
+      </>
     );
   }
   const reason = freshness === 'none_published' ? 'nonePublished' : 'downloadsNext';

@@ -3,6 +3,7 @@ export const labels = {
   title: 'Call-screen labels',
   badge: {
     on: 'On',
+    notReady: 'Not ready',
     off: 'Off',
     notifications_off: 'Muted',
     unsupported: 'Not supported',

@@ -3,6 +3,7 @@ export const labels = {
   title: '着信画面のラベル',
   badge: {
     on: 'オン',
+    notReady: '準備中',
     off: 'オフ',
     notifications_off: '通知オフ',
     unsupported: '非対応',

@@ -6,13 +6,13 @@ import { needsSetUp, useLabels } from '@/stores/labels';
 import { corner, space, themedStyles } from '@/theme';
 
 /** Shows while no call would get a label: the switch is off, or the labels failed to arrive. */
-export function LabelsOffBanner(): ReactNode {
+export function LabelsBanner({ switchOnly = false }: { switchOnly?: boolean }): ReactNode {
   const { t } = useTranslation();
   const styles = useStyles();
   const navigation = useNavigation();
   const { switchStatus, showsOnCalls, problem } = useLabels();
   const isOff = needsSetUp(switchStatus);
-  const hasFailed = switchStatus === 'on' && !showsOnCalls && problem !== null;
+  const hasFailed = !switchOnly && switchStatus === 'on' && !showsOnCalls && problem !== null;
   if (!isOff && !hasFailed) return null;
   return (
     <Tappable onPress={() => navigation.navigate('LabelGuide')} style={[layout.row, styles.banner]}>
