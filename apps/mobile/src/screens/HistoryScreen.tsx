@@ -10,7 +10,6 @@ export function HistoryScreen(): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const items = useHistoryItems();
-  const deletion = useHistoryDeletion();
   const isEmpty = items.length === 0;
   return (
     <Page>
