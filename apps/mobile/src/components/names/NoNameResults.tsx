@@ -33,7 +33,7 @@ export function NoNameResults({
     <StatusPanel
       icon="text-box-search-outline"
       title={t('common.noInformation')}
-      body={t('common.twoSentences', { first, second: t('names.none.mayExist') })}
+      body={`${first}\n${t('names.none.mayExist')}`}
     >
       <Column gap="tight">
         {prefecture && (

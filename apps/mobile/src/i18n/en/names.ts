@@ -5,7 +5,7 @@ export const names = {
   numbers_one: '1 number',
   failed: 'Could not search',
   unusable: 'This name cannot be searched',
-  again: 'Search for another name',
+  again: 'Try another name',
   none: {
     anywhere: 'No business with this name was found.',
     inPrefecture: 'None was found in {{prefecture}}.',

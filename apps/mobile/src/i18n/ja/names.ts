@@ -8,7 +8,7 @@ export const names = {
   none: {
     anywhere: 'この名前の事業者は見つかりませんでした。',
     inPrefecture: '{{prefecture}}では見つかりませんでした。',
-    mayExist: '掲載がなくても、実在しないという意味ではありません。',
+    mayExist: '掲載されていない事業者もあります。',
     searchAll: '全国から探す',
     searchWord: '「{{word}}」だけで探す',
   },
