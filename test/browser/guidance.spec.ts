@@ -18,7 +18,7 @@ test('Detail leads to a situation, a script and blocking, and Back retraces them
   app,
 }) => {
   await app.open('/number/09001234567');
-  await app.scrollTo(app.row('I talked to them'));
+  await app.row('What to do now').click();
   await app.row('I talked to them').click();
   await app.row('A refund').click();
   await expect(app.heading('No refund is ever paid through an ATM')).toBeVisible();

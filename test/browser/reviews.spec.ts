@@ -101,7 +101,7 @@ test('a card shows both times where they differ, and folds a long body', async (
   const times = { calledAt: yesterdayAt('09:05'), createdAt: yesterdayAt('18:30') };
   await seedReports(phone.number, 1, { body, ...times }, await ownDatabase(page));
   await app.openNumber(phone.number);
-  await app.row('Read all').click();
+  await app.row('Top line').click();
   await expect(app.reviews).toBeInViewport({ ratio: 1 });
   await expect(app.reviews).toContainText(/Posted: Yesterday 18:30.*Call: Yesterday 9:05/);
   await expect(app.reviews).not.toContainText('End');

@@ -3,7 +3,7 @@ import { DETAIL_STATES, openDetailState } from './detailStates';
 import { ownDatabase, seedReports } from './seed';
 
 /** These look like another state, with other words. */
-const ALIKE = ['many', 'two', '0800', '0110'];
+const ALIKE = ['many', 'two', '0800', '0110', 'old'];
 
 export async function detailStates({ app, stop }) {
   const { detail, reports } = app.words;

@@ -29,11 +29,7 @@ export function CorrectionLink({ caller }: { caller: PhoneNumber }): ReactNode {
 
   return (
     <Row>
-      <TextButton
-        icon="email-outline"
-        label={t('detail.correction.open')}
-        onPress={() => setIsOpen(true)}
-      />
+      <TextButton label={t('detail.correction.open')} onPress={() => setIsOpen(true)} />
       {isOpen && (
         <Sheet title={t('detail.correction.title')} onClose={() => setIsOpen(false)}>
           <RowGroup>

@@ -130,7 +130,7 @@ export function DetailList({ caller, lookup, access, onScroll }: DetailListProps
               {gist && (
                 <ReportListEnd reports={reports} gist={gist} purpose={purpose} state={view.state} />
               )}
-              {!reports.hasMore && <NumberGuidance phone={caller} />}
+              {!reports.hasMore && <NumberGuidance caller={caller} />}
             </PageBlock>
           ) : null
         }

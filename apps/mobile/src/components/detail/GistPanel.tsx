@@ -38,11 +38,12 @@ interface GistProps {
 interface ExcerptProps {
   heading: ReactNode;
   text: string | null;
+  action: string;
   onPress: () => void;
 }
 
 /** A report's first words, which lead to the list. */
-function Excerpt({ heading, text, onPress }: ExcerptProps): ReactNode {
+function Excerpt({ heading, text, action, onPress }: ExcerptProps): ReactNode {
   const { t } = useTranslation();
   const lines = Math.max(2, Math.round(2 * useTextScale()));
   return (
@@ -54,7 +55,7 @@ function Excerpt({ heading, text, onPress }: ExcerptProps): ReactNode {
         <Row gap="hair">
           {!useIsCramped() && (
             <Caption strong color="action">
-              {t('detail.gist.read')}
+              {action}
             </Caption>
           )}
           <Icon name="arrow-down" size={18} color="action" />
@@ -106,6 +107,7 @@ function ManyReports({ gist, reports, onReadReports }: GistProps): ReactNode {
           </Caption>
         }
         text={newestWords()}
+        action={t('detail.gist.readAll')}
         onPress={onReadReports}
       />
     </>
@@ -129,6 +131,7 @@ function FewReports({ gist, reports, onReadReports }: GistProps): ReactNode {
             </>
           }
           text={body.trim() || null}
+          action={t('detail.gist.read')}
           onPress={onReadReports}
         />
       ))}

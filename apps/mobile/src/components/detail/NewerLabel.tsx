@@ -9,10 +9,15 @@ import { useDeviceLabel } from '@/queries/deviceLabels';
 export function NewerLabel({ number, saved }: { number: string; saved: NumberDetail }): ReactNode {
   const { t } = useTranslation();
   const label = useDeviceLabel(number);
-  const news = labelNews({ facts: labelFacts(saved.record), readAt: saved.readAt }, label);
-  if (!label || !news) return null;
+  if (!label) return null;
+
+  const seen = { facts: labelFacts(saved.record), readAt: saved.readAt };
+  const news = labelNews(seen, label);
+  const hasNewName =
+    label.generatedAt > seen.readAt && label.name !== null && label.name !== seen.facts.name;
+  if (!news && !hasNewName) return null;
   return (
-    <Panel role="status" look={news.hasNewWarning ? 'notice' : 'plain'} gap="none">
+    <Panel role="status" look={news?.hasNewWarning ? 'notice' : 'plain'} gap="none">
       <Caption>{t('detail.newerLabel')}</Caption>
       <AppText strong>{formatLabel(t, label)}</AppText>
     </Panel>

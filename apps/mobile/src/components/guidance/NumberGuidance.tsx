@@ -1,16 +1,17 @@
 import type { PhoneNumber } from '@donata/domain';
 import type { ReactNode } from 'react';
-import { RowGroup } from '@/components/ui';
+import { useTranslation } from 'react-i18next';
+import { RowGroup, SectionBar } from '@/components/ui';
 import { GuidanceLink, topicLinks } from './links';
 import { topicsFor } from './topics';
-import { WhatToDo } from './WhatToDo';
 
-export function NumberGuidance({ phone }: { phone: PhoneNumber }): ReactNode {
+export function NumberGuidance({ caller }: { caller: PhoneNumber }): ReactNode {
+  const { t } = useTranslation();
   return (
     <>
-      <WhatToDo />
+      <SectionBar title={t('detail.nextSteps.moreHelp')} />
       <RowGroup>
-        {topicLinks(topicsFor(phone))}
+        {topicLinks(topicsFor(caller))}
         <GuidanceLink to="Blocking" />
         <GuidanceLink to="GuidanceList" />
         <GuidanceLink to="Helplines" />

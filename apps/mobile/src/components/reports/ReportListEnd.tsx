@@ -29,6 +29,7 @@ export function ReportListEnd({ reports, gist, purpose, state }: ReportListEndPr
       </Panel>
     );
   }
+  if (state === 'offline') return null;
   if (listed === 0 && !reports.hasMore) {
     return <Note kind="status" text={t('detail.list.noneOfPurpose')} />;
   }

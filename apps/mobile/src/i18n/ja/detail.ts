@@ -64,7 +64,8 @@ export const detail = {
     next: '次いで{{parts}}',
     newest: '最新の報告は{{age}}',
     earlier: '{{age}}の報告：{{body}}',
-    read: 'すべて読む',
+    read: '読む',
+    readAll: 'すべて読む',
     oneAuthor: {
       all: '{{count}}件とも、同じ人からの報告です。',
       some: '{{among}}件のうち{{count}}件は、同じ人からの報告です。',
@@ -111,6 +112,7 @@ export const detail = {
   },
   nextSteps: {
     whatToDoCaption: '出なかった・話した・払ったとき',
+    moreHelp: '困ったときは',
     searchWeb: 'この番号をウェブで検索',
     searchWebCaption: 'アプリを離れ、ブラウザでGoogleの検索を開きます',
   },
