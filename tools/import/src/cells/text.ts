@@ -32,7 +32,9 @@ export function oneLine(text: string): string {
 
 /** One line in ordinary widths, so that a name is the same from whichever file it comes. */
 export function tidy(text: string): string {
-  const marked = text.replace(LOST_SELECTOR, '').replace(LOST_KANJI, LOST_CHARACTER);
+  const marked = text.includes('?')
+    ? text.replace(LOST_SELECTOR, '').replace(LOST_KANJI, LOST_CHARACTER)
+    : text;
   // Windows and other systems map these two Shift_JIS characters differently.
   return oneLine(marked.normalize('NFKC')).replaceAll('〜', '~').replaceAll('−', '-');
 }

@@ -73,8 +73,11 @@ function subjectOf({ text, key, bare }: Header): Subject | null {
   return part === 1 ? found : 'branch';
 }
 
-/** The subject under which a table names its sites. An unknown one serves only if no other can. */
-function siteSubject(row: readonly Header[]): Subject | undefined {
+/**
+ * The subject under which a table names its sites. Between two kinds of place it is left to the
+ * moderator, and an unknown subject serves only where nothing else could be the name.
+ */
+function findSiteSubject(row: readonly Header[]): Subject | undefined {
   const present = row.map(subjectOf);
   const found = SITE_SUBJECTS.find((subject) => present.includes(subject));
   const isSure = found !== 'unknown' && found !== 'kindOfPlace';
@@ -83,13 +86,17 @@ function siteSubject(row: readonly Header[]): Subject | undefined {
   return hasRival || (found === 'unknown' && present.includes('operator')) ? undefined : found;
 }
 
+/** Each header of a row asks for it, so it is worked out once. */
+const siteSubjects = new WeakMap<readonly Header[], Subject | undefined>();
+
 /** Whose names stand under a header. Null if it heads no names that are of use. */
 export function nameUnder(header: Header, row: readonly Header[]): NameOf | null {
   const subject = subjectOf(header);
   if (subject === null || subject === 'branch' || subject === 'operator' || subject === 'person') {
     return subject;
   }
-  if (subject === siteSubject(row)) return 'site';
+  if (!siteSubjects.has(row)) siteSubjects.set(row, findSiteSubject(row));
+  if (subject === siteSubjects.get(row)) return 'site';
   return subject === 'parent' ? subject : null;
 }
 

@@ -39,8 +39,9 @@ test('the marks are found wherever the stream is cut', async () => {
       const meant = table.map((row) => row.join()).join('\n');
       const chunks = chunk([...meant.replaceAll('〃', '"')], size).map((part) => part.join(''));
       let read = '';
-      for await (const text of respellDittoMarks(chunks, { delimiter: ',', width: 4 }))
+      for await (const text of respellDittoMarks(chunks, { delimiter: ',', width: 4 })) {
         read += text;
+      }
       expect(read).toBe(meant);
     }),
   );

@@ -50,8 +50,9 @@ export async function* respellDittoMarks(
     quoted.lastIndex = 0;
     for (let match = quoted.exec(text); match; match = quoted.exec(text)) {
       const [, body = '', closer] = match;
-      if (!closer && !isWhole)
+      if (!closer && !isWhole) {
         return [ready + text.slice(from, match.index), text.slice(match.index)];
+      }
       if (opensNothing(body, closer ? (text[quoted.lastIndex] ?? '\n') : '', shape)) {
         ready += `${text.slice(from, match.index)}〃`;
         from = quoted.lastIndex = match.index + 1;

@@ -93,7 +93,7 @@ export async function* readTable<Role extends string>(
     if (!isNearTheTop && cells.some((cell) => NUMBER.test(cell))) return null;
     const extended = table && recent.length === 0 ? extendHeader(table, above, cells) : null;
     const started = tableUnder(cells, recent);
-    return maxBy([started, extended], (each) => each?.roles.size ?? 0) ?? null;
+    return maxBy([started, extended], (each) => each?.roles.size ?? 0);
   }
 
   // Columns that are all named by position need no header.

@@ -54,7 +54,10 @@ function* warningsIn(entry: Entry<Role>, facts: WholeFileFacts, log: Log): Gener
     phones.length > 0
       ? readNotice(entry, facts)
       : { cause: 'no phone number', value: entry.first('phone') };
-  if ('cause' in notice) return log.skip(place, notice);
+  if ('cause' in notice) {
+    log.skip(place, notice);
+    return;
+  }
   for (const phone of phones) {
     if ('cause' in phone) log.skip(place, phone);
     else if (findHelpline(phone.number)) {

@@ -1,5 +1,5 @@
 import { strToU8, zipSync } from 'fflate';
-import { mapValues } from 'es-toolkit';
+import { mapValues, noop } from 'es-toolkit';
 import { expect, test } from 'vitest';
 import { tempFile } from '../../../../../test/support/importFiles';
 import { readDirectory } from '../../../../../test/support/readFiles';
@@ -21,7 +21,7 @@ function workbook(rows, { strings = '', styles = '', properties = '' } = {}) {
 
 async function cellsOf(content) {
   const cells = [];
-  for await (const rows of readWorkbook(tempFile(content), () => {})) {
+  for await (const rows of readWorkbook(tempFile(content), noop)) {
     cells.push(...rows.map((row) => row.cells));
   }
   return cells;
