@@ -33,8 +33,6 @@ export async function findUnlabelledPeople(entry: Entry<Role>): Promise<string[]
   if (names.length === 0) return [];
   const analyse = await loadAnalyser();
   return names.filter((name) =>
-    findFullNames(name, analyse(name), analyse).some(
-      ({ start, end }) => end - start === name.length,
-    ),
+    findFullNames(name, analyse).some(({ start, end }) => end - start === name.length),
   );
 }
