@@ -60,7 +60,6 @@ test('every listing of 1.0.0 is kept and searchable, also after an interrupted u
       '見本内科クリニック 0005',
       '有限会社見本急便 0006',
       '見本町内会 0008',
-      '見本薬局 0010',
       '見本薬局 駅前店 0010',
     ]),
   );
@@ -72,6 +71,19 @@ test('every listing of 1.0.0 is kept and searchable, also after an interrupted u
   );
   await upgrade();
   expect(await withoutTimes()).toEqual(upgraded);
+});
+
+test("a sole trader's name that it published is gone, and its listings can be removed", async () => {
+  const { db, upgrade, remove, nameOf, everything } = await released();
+  await db.doc('numbers/81305550010').update({ 'linkedAs.legalName': '架空太郎' });
+  await db.doc('businesses/unregistered-9fafd8265d3f41b77a15').update({ name: '架空太郎' });
+  await upgrade();
+  expect(JSON.stringify(await everything())).not.toContain('架空太郎');
+  expect(await nameOf('81305550010')).toBe('見本薬局 駅前店');
+
+  await remove('uncredited');
+  expect(await nameOf('81305550010')).toBeNull();
+  expect(await nameOf('81305550008')).toBe('見本町内会');
 });
 
 test('its locked corrections outlast its files, which then take their listings over', async () => {

@@ -1,6 +1,6 @@
 import { LABEL_SNAPSHOTS } from '@donata/domain';
 import { Command } from 'commander';
-import { connect, projectOption, type ProjectOptions } from './connect';
+import { connect, projectOption, type ProjectOptions } from '../import/src/connect';
 
 export const publishLabelsCommand = new Command('publish-labels')
   .description('get removed and corrected labels to both plans now')

@@ -1,6 +1,6 @@
 import { readNumberInput } from '@donata/domain';
 import { Command, InvalidArgumentError } from 'commander';
-import { connect, projectOption, type ProjectOptions } from './connect';
+import { connect, projectOption, type ProjectOptions } from '../import/src/connect';
 
 function parseNumber(text: string): string {
   // The console shows a number as its E.164 digits, which lack the plus sign.

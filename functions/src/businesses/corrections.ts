@@ -1,6 +1,6 @@
 import { namedSchema, placeKindSchema, prefectureSchema } from '@donata/domain';
 import { omit } from 'es-toolkit';
-import type { DocumentSnapshot } from 'firebase-admin/firestore';
+import type { DocumentData } from 'firebase-admin/firestore';
 import { warn } from 'firebase-functions/logger';
 import { z } from 'zod';
 
@@ -49,20 +49,15 @@ export type NumberCorrection = z.infer<typeof numberCorrectionSchema>;
 
 /** A correction's well-formed fields. The others are named in the log, and change nothing. */
 export function readCorrection<Correction>(
-  snapshot: DocumentSnapshot,
   schema: z.ZodType<Correction>,
+  fields: DocumentData = {},
 ): Correction {
-  const fields = snapshot.data() ?? {};
   const { data, error } = schema.safeParse(fields);
   if (!error) return data;
 
   const mistyped = error.issues.flatMap((issue) =>
     issue.code === 'unrecognized_keys' ? issue.keys : String(issue.path[0]),
   );
-  warn('Mistyped fields of a correction are ignored.', {
-    // The id may be a phone number, which logs never hold.
-    collection: snapshot.ref.parent.id,
-    fields: mistyped,
-  });
+  warn('Mistyped fields of a correction are ignored.', { fields: mistyped });
   return schema.parse(omit(fields, mistyped));
 }

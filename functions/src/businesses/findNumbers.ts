@@ -1,10 +1,8 @@
 import { chunk } from 'es-toolkit';
 import type { Firestore } from 'firebase-admin/firestore';
 import { NUMBER_CORRECTIONS } from './corrections';
+import { VALUES_PER_QUERY } from './documents';
 import { LISTINGS } from './listing';
-
-/** Firestore's limit on the values of an `in` or `array-contains-any` filter. */
-export const VALUES_PER_QUERY = 30;
 
 interface Mention {
   number: string;

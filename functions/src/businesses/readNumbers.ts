@@ -1,3 +1,4 @@
+import { corporateNumberOf } from '@donata/domain';
 import { isNotNil, memoize } from 'es-toolkit';
 import type { DocumentSnapshot } from 'firebase-admin/firestore';
 import {
@@ -7,7 +8,7 @@ import {
   numberCorrectionSchema,
   readCorrection,
 } from './corrections';
-import { readAll, type Session } from './documents';
+import { findExisting, readAll, type Session } from './documents';
 import {
   LISTINGS,
   REGISTRY,
@@ -50,26 +51,26 @@ export async function readNumbers(
   numbers: readonly string[],
   revise: Revise = (_, said) => said,
 ): Promise<NumberState[]> {
-  const [recordOf, correctionOf] = await Promise.all([
+  const [recordOf, corrections] = await Promise.all([
     readAll(session, LISTINGS, numbers),
-    readAll(session, NUMBER_CORRECTIONS, numbers),
+    findExisting(session, NUMBER_CORRECTIONS, numbers),
   ]);
   const states = numbers.map((number) => {
     const state = storedState(recordOf(number));
-    const correction = readCorrection(correctionOf(number), numberCorrectionSchema);
+    const correction = readCorrection(numberCorrectionSchema, corrections.get(number));
     return { ...state, number, said: revise(number, state.said), correction };
   });
 
   const businessIds = states
     .flatMap(({ said, correction }) => [correction.businessId, ...said.map((it) => it.business.id)])
     .filter(isNotNil);
-  const [registryOf, businessCorrectionOf] = await Promise.all([
-    readAll(session, REGISTRY, businessIds),
-    readAll(session, BUSINESS_CORRECTIONS, businessIds),
+  const [registry, businessCorrections] = await Promise.all([
+    findExisting(session, REGISTRY, businessIds.filter(corporateNumberOf)),
+    findExisting(session, BUSINESS_CORRECTIONS, businessIds),
   ]);
   const factsOf = memoize((id: string): BusinessFacts => ({
-    registry: registryOf(id).data() as RegistryRecord | undefined,
-    correction: readCorrection(businessCorrectionOf(id), businessCorrectionSchema),
+    registry: registry.get(id) as RegistryRecord | undefined,
+    correction: readCorrection(businessCorrectionSchema, businessCorrections.get(id)),
   }));
 
   return Promise.all(

@@ -50,15 +50,17 @@ async function writeListings(session: Session, batch: NumberState[]): Promise<vo
       ({ id, fields }) => [id, fields],
     ),
   );
-  const entryIds = uniq([
-    ...due.keys(),
+  const storedIds = new Set([
     ...numbers.flatMap(({ stored }) => stored?.entryIds ?? []),
     ...businesses.flatMap(({ storedEntryId }) => storedEntryId ?? []),
   ]);
-  const entryOf = await readAll(session, NAME_INDEX, entryIds);
+  const entryOf = await readAll(session, NAME_INDEX, [...storedIds]);
 
-  const { transaction } = session;
-  for (const id of entryIds) writeIfChanged(transaction, entryOf(id), due.get(id) ?? null);
+  const { db, transaction } = session;
+  for (const id of storedIds) writeIfChanged(transaction, entryOf(id), due.get(id) ?? null);
+  for (const [id, fields] of due) {
+    if (!storedIds.has(id)) transaction.set(db.collection(NAME_INDEX).doc(id), fields);
+  }
   for (const { snapshot, fields = null } of businesses)
     writeIfChanged(transaction, snapshot, fields);
   for (const it of numbers) writeIfChanged(transaction, it.snapshot, listingRecord(it, it.entries));

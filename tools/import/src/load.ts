@@ -1,11 +1,11 @@
 // `npm run data:load`: a folder of directories, each under its own credit.
 import path from 'node:path';
-import { PREFECTURES, type Prefecture } from '@donata/domain';
+import type { Prefecture } from '@donata/domain';
 import { Command, InvalidArgumentError } from 'commander';
-import { findKey } from 'es-toolkit';
+import { readPrefecture } from './cells/prefecture';
 import {
   fail,
-  openTarget,
+  openDirectory,
   resolveArgument,
   sayDone,
   withImportOptions,
@@ -21,11 +21,8 @@ interface LoadOptions extends ImportOptions {
   prefecture?: Prefecture[];
 }
 
-/** Takes 東京都, 東京 or Tokyo. */
 function addPrefecture(text: string, picked: Prefecture[] = []): Prefecture[] {
-  const prefecture = findKey(PREFECTURES, (english, name) =>
-    [name, name.slice(0, -1), english.toLowerCase()].includes(text.toLowerCase()),
-  );
+  const prefecture = readPrefecture(text);
   if (!prefecture) throw new InvalidArgumentError('Give a prefecture, such as 東京都 or Tokyo.');
   return [...picked, prefecture];
 }
@@ -37,7 +34,7 @@ function addSource(id: string, picked: string[] = []): string[] {
 async function load(argument: string, options: LoadOptions): Promise<void> {
   const folder = resolveArgument(argument);
   const sources = await readSourceFolder(folder, options.source);
-  const db = await openTarget(argument, options);
+  const db = options.dryRun ? null : await openDirectory(options);
 
   const refused: string[] = [];
   for (const { files: names, asOf, ...credit } of sources) {

@@ -1,4 +1,5 @@
 import { once } from 'node:events';
+import { writeFileSync } from 'node:fs';
 import { createServer } from 'node:http';
 import path from 'node:path';
 import { execa } from 'execa';
@@ -45,4 +46,23 @@ test('says so when no emulator answers', async () => {
   const { exitCode, stderr } = await dataImport(['directory', '一覧.csv'], env);
   expect(exitCode).toBe(1);
   expect(stderr).toMatch(/emulator is not running.*npm start/);
+});
+
+test('a folder loads by source and prefecture, and one unusable source keeps no other out', async () => {
+  const credit = { publisher: '見本省', title: '一覧', asOf: '2026-04' };
+  const sources = [
+    { id: 'lost', files: ['lost.csv'], ...credit },
+    { id: 'shops', files: ['a.csv', 'b.csv'], ...credit },
+    { id: 'unpicked', files: ['a.csv'], ...credit },
+  ];
+  const folder = path.dirname(tempFile(JSON.stringify(sources), 'sources.json'));
+  writeFileSync(path.join(folder, 'a.csv'), '名称,電話\n東商店,03-0123-0001\n西商店,06-0123-0002');
+  writeFileSync(path.join(folder, 'b.csv'), '名称,電話,都道府県\n北商店,050-0123-0003,東京都');
+
+  const picks = '--source lost --source shops --prefecture Tokyo --dry-run --json'.split(' ');
+  const command = ['run', '--silent', 'data:load', '--', folder, ...picks];
+  const { exitCode, stdout, stderr } = await execa('npm', command, { cwd: ROOT, reject: false });
+  expect(stdout.split('\n').map((line) => JSON.parse(line).name)).toEqual(['東商店', '北商店']);
+  expect(stderr).toContain('Not loaded: lost.');
+  expect(exitCode).toBe(1);
 });

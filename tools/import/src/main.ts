@@ -3,21 +3,20 @@ import path from 'node:path';
 import { sourceSchema, webUrlSchema } from '@donata/domain';
 import { Command, Option } from 'commander';
 import {
-  connect,
   fail,
-  openTarget,
+  openDirectory,
   parsedBy,
   resolveArgument,
   sayDone,
   withImportOptions,
-  withProjectOption,
   type ImportOptions,
 } from './commands/commandLine';
 import { importDirectory, importRegistry, importWarnings, type Job } from './commands/imports';
+import { projectOption } from './connect';
 import { DIRECTORY_LAYOUT } from './directory/layout';
 import type { Edition } from './directory/saveDirectory';
 import { columnFlag, type Layout, type NamedColumns } from './files/columns';
-import { dateOfFile, statedDateSchema } from './sources/editions';
+import { dateOfFile, dayOf, statedDateSchema } from './sources/editions';
 import { sourceIdSchema } from './sources/sourceFolder';
 import { onTerminal } from './terminal';
 import { WARNINGS_LAYOUT } from './warnings/layout';
@@ -55,11 +54,11 @@ function withEditionOptions(command: Command): Command {
 }
 
 function editionOf(file: string, { source, asOf }: EditionOptions): Pick<Edition, 'id' | 'date'> {
-  return {
-    // macOS spells が in a file's name as two characters.
-    id: source ?? sourceId(path.parse(file).name.normalize('NFC')),
-    date: asOf ?? dateOfFile(resolveArgument(file)),
-  };
+  // macOS spells が in a file's name as two characters.
+  const id = source ?? sourceId(path.parse(file).name.normalize('NFC'));
+  const date = asOf ?? dateOfFile(resolveArgument(file));
+  console.error(`${file} is the source "${id}" as of ${dayOf(date)}`);
+  return { id, date };
 }
 
 /** Adds a flag for each of a layout's columns. The result fills as the arguments are parsed. */
@@ -85,7 +84,7 @@ async function run(
   options: ImportOptions,
   work: (job: Job) => Promise<void>,
 ): Promise<void> {
-  const db = await openTarget(file, options);
+  const db = options.dryRun ? null : await openDirectory(options);
   const files = [resolveArgument(file)];
   await onTerminal({ ...options, verbose: true }, (output) => work({ db, output, files }));
   sayDone(options);
@@ -141,11 +140,13 @@ warnings.action(
   },
 );
 
-withProjectOption(program.command('remove'))
+program
+  .command('remove')
   .description('take back every listing or warning of one source')
-  .argument('<source>', "the source's id", sourceId)
+  .argument('<source>', "the source's id")
+  .addOption(projectOption())
   .action(async (id: string, options: ImportOptions) => {
-    const db = await connect(options.project, `Removing ${id} from`);
+    const db = await openDirectory(options);
     const { removeSource } = await import('./commands/saving');
     await onTerminal(options, (output) => removeSource({ db, output }, id));
     sayDone(options);

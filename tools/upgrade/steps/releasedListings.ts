@@ -9,6 +9,7 @@ import {
 import type { NumberCorrection } from '@donata/functions/businesses/corrections';
 import type { CreditedListing } from '@donata/functions/businesses/listing';
 import { z } from 'zod';
+import { provesOrganisation } from '../../import/src/directory/organisationProof';
 
 const textSchema = optionalTextSchema.catch(null);
 
@@ -52,11 +53,12 @@ export function importedListing(
     businessName === null || businessName === name
       ? null
       : { name: businessName, nameKana: businessNameKana };
-  const isLegalName =
-    corporateNumberOf(id) !== null || hasLegalForm(name) || (site !== null && !link.locked);
+  const isLegalName = corporateNumberOf(id) !== null || provesOrganisation(name);
+  // That release took sole traders for organisations. Such a name gives way to its shop's.
+  const named = site && !isLegalName ? site : { name, nameKana };
   return {
     number,
-    business: { id, name, nameKana, prefecture, isLegalName },
+    business: { id, ...named, prefecture, isLegalName },
     site,
     kind: null,
     prefecture: null,

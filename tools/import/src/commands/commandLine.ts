@@ -2,21 +2,17 @@ import path from 'node:path';
 import { InvalidArgumentError, type Command } from 'commander';
 import type { Firestore } from 'firebase-admin/firestore';
 import type { z } from 'zod';
-import { chooseDestination, describeDestination } from '../destination';
+import { connect, projectOption, type ProjectOptions } from '../connect';
 import { ImportError, messageOf } from '../importError';
 import type { TerminalOptions } from '../terminal';
 
-export interface ImportOptions extends TerminalOptions {
+export interface ImportOptions extends TerminalOptions, ProjectOptions {
   dryRun?: boolean;
-  project?: string;
-}
-
-export function withProjectOption(command: Command): Command {
-  return command.option('--project <id>', 'use this Firebase project, not the local emulator');
 }
 
 export function withImportOptions(command: Command): Command {
-  return withProjectOption(command)
+  return command
+    .addOption(projectOption())
     .option('--dry-run', 'check the files and save nothing; needs no database')
     .option('--json', 'print each accepted record as a line of JSON')
     .option('--yes', "go on without asking if an edition drops much of its source's rows");
@@ -36,20 +32,10 @@ export function resolveArgument(file: string): string {
   return path.resolve(process.env.INIT_CWD ?? '', file);
 }
 
-export async function connect(project: string | undefined, doing: string): Promise<Firestore> {
-  const destination = chooseDestination(project, process.env);
-  const { openDatabase, requireUpgraded } = await import('./saving');
-  const db = await openDatabase(destination);
-  await requireUpgraded(db);
-  console.error(`${doing} ${describeDestination(destination)}`);
+export async function openDirectory(options: ProjectOptions): Promise<Firestore> {
+  const db = await connect(options);
+  await (await import('./saving')).requireUpgraded(db);
   return db;
-}
-
-/** The database to import into, or null for a dry run. */
-export async function openTarget(what: string, options: ImportOptions): Promise<Firestore | null> {
-  if (!options.dryRun) return connect(options.project, `Importing ${what} into`);
-  console.error(`Checking ${what}`);
-  return null;
 }
 
 export function sayDone({ dryRun }: ImportOptions): void {

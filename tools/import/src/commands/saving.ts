@@ -1,12 +1,12 @@
 // All that needs the Admin SDK, which is slow to load. A dry run never imports this file.
 import { BUSINESSES, SOURCES, WARNINGS } from '@donata/domain';
+import { UNCREDITED } from '@donata/functions/businesses/listing';
 import type { Firestore } from 'firebase-admin/firestore';
 import { removeDirectory } from '../directory/saveDirectory';
 import type { Target } from '../importer';
 import { ImportError } from '../importError';
 import { removeWarnings, WARNING_SOURCES } from '../warnings/saveWarnings';
 
-export { openDatabase } from '../database';
 export { saveDirectory } from '../directory/saveDirectory';
 export { saveRegistry } from '../registry/saveRegistry';
 export { saveWarnings } from '../warnings/saveWarnings';
@@ -25,10 +25,12 @@ export async function requireUpgraded(db: Firestore): Promise<void> {
 }
 
 export async function removeSource(target: Target, id: string): Promise<void> {
-  if ((await removeDirectory(target, id)) || (await removeWarnings(target, id))) return;
   const loaded = await Promise.all(
     [SOURCES, WARNING_SOURCES].map((name) => target.db.collection(name).listDocuments()),
   );
   const ids = loaded.flat().map((source) => source.id);
+  const isKnown = ids.includes(id) || id === UNCREDITED;
+  if (isKnown && ((await removeDirectory(target, id)) || (await removeWarnings(target, id))))
+    return;
   throw new ImportError(`No source "${id}" is loaded. Loaded: ${ids.join(', ') || 'none'}.`);
 }

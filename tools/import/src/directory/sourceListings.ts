@@ -16,6 +16,7 @@ import type { Target } from '../importer';
 import { groupsOf } from './ranking';
 
 const RECORDS_PER_PAGE = 2000;
+const LANES = 3;
 
 /** How an edition differs from what its source has loaded. */
 export interface Difference {
@@ -67,6 +68,18 @@ async function rebuildLinkedNumbers(db: Firestore): Promise<void> {
   }
 }
 
+/** Numbers to be saved side by side. A business stays in one lane, so that no two contend for it. */
+function intoLanes(listings: Listing[]): string[][] {
+  const laneSize = Math.max(NUMBERS_PER_COMMIT, listings.length / LANES);
+  let lane: string[] = [];
+  const lanes = [lane];
+  for (const own of groupsOf(listings, ({ business }) => business.id).values()) {
+    if (lane.length >= laneSize) lanes.push((lane = []));
+    for (const { number } of own) lane.push(number);
+  }
+  return lanes;
+}
+
 /** Saves what a source now says of the numbers that differ, and publishes what follows. */
 export async function applyDifference(
   { db, output }: Target,
@@ -83,14 +96,21 @@ export async function applyDifference(
     return [{ ...listing, source: credit }, ...kept];
   }
 
-  // A business's numbers are saved side by side, so that its document is written once.
-  const byBusiness = groupsOf([...revised.values(), ...dropped], ({ business }) => business.id);
-  const numbers = [...byBusiness.values()].flatMap((own) => own.map(({ number }) => number));
-  const commits = chunk(numbers, NUMBERS_PER_COMMIT);
-  if (commits.length > 0) output.begin('Saving');
-  for (const [index, some] of commits.entries()) {
-    await rebuildNumbers(db, some, Date.now(), revise);
-    output.progress((index + 1) / commits.length);
+  const total = revised.size + dropped.length;
+  let saved = 0;
+  let hasFailed = false;
+  async function saveLane(numbers: string[]): Promise<void> {
+    for (const some of chunk(numbers, NUMBERS_PER_COMMIT)) {
+      if (hasFailed) return;
+      await rebuildNumbers(db, some, Date.now(), revise);
+      output.progress((saved += some.length) / total);
+    }
   }
+
+  if (total > 0) output.begin('Saving');
+  const lanes = intoLanes([...revised.values(), ...dropped]).map(saveLane);
+  // After a failure, the other lanes finish their commit and stop before the error is told.
+  await Promise.all(lanes.map((lane) => lane.catch(() => (hasFailed = true))));
+  await Promise.all(lanes);
   await rebuildLinkedNumbers(db);
 }

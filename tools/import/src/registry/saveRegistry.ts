@@ -1,24 +1,13 @@
 import { isDeepStrictEqual } from 'node:util';
-import { findNumbers, VALUES_PER_QUERY } from '@donata/functions/businesses/findNumbers';
+import { findExisting, VALUES_PER_QUERY } from '@donata/functions/businesses/documents';
+import { findNumbers } from '@donata/functions/businesses/findNumbers';
 import { REGISTRY, type RegistryRecord } from '@donata/functions/businesses/listing';
 import { rebuildNumbers } from '@donata/functions/businesses/rebuildNumbers';
 import { chunk, uniq } from 'es-toolkit';
-import { FieldPath, type Firestore } from 'firebase-admin/firestore';
 import type { Target } from '../importer';
 import type { RegistryChange } from './registryImporter';
 
 const CHANGES_PER_COMMIT = 10 * VALUES_PER_QUERY;
-
-/** A query is billed for what it finds, while reading by id is billed for each of 5.8 million. */
-async function readRecords(db: Firestore, ids: string[]): Promise<Map<string, RegistryRecord>> {
-  const found = await Promise.all(
-    chunk(ids, VALUES_PER_QUERY).map((some) =>
-      db.collection(REGISTRY).where(FieldPath.documentId(), 'in', some).get(),
-    ),
-  );
-  const snapshots = found.flatMap(({ docs }) => docs);
-  return new Map(snapshots.map((snapshot) => [snapshot.id, snapshot.data() as RegistryRecord]));
-}
 
 /** An older row changes nothing, and only a later one undoes a closure. */
 function supersedes(record: RegistryRecord, stored: RegistryRecord): boolean {
@@ -31,12 +20,15 @@ function supersedes(record: RegistryRecord, stored: RegistryRecord): boolean {
 async function saveChanges(target: Target, changes: RegistryChange[], all: boolean): Promise<void> {
   const { db, output } = target;
   const ids = uniq(changes.map(({ corporateNumber }) => corporateNumber));
-  const [mentions, records] = await Promise.all([findNumbers(db, ids), readRecords(db, ids)]);
+  const [mentions, records] = await Promise.all([
+    findNumbers(db, ids),
+    findExisting({ db }, REGISTRY, ids),
+  ]);
   const listed = new Set(mentions.flatMap(({ businessIds }) => businessIds));
 
   const written = new Map<string, RegistryRecord>();
   for (const { corporateNumber: id, ...record } of changes) {
-    const stored = written.get(id) ?? records.get(id);
+    const stored = written.get(id) ?? (records.get(id) as RegistryRecord | undefined);
     // Every closure is kept, so that a directory loaded later cannot list the closed business.
     const isWanted = all || listed.has(id) || 'ended' in record;
     if (stored ? supersedes(record, stored) : isWanted) written.set(id, record);

@@ -1,4 +1,5 @@
 import { statSync } from 'node:fs';
+import path from 'node:path';
 import {
   dayOrMonthSchema,
   describeNumber,
@@ -23,7 +24,9 @@ export const statedDateSchema = dayOrMonthSchema.refine(
 );
 
 export function dateOfFile(file: string): EditionDate {
-  const savedAt = Math.min(statSync(file, { throwIfNoEntry: false })?.mtimeMs ?? 0, Date.now());
+  const stats = statSync(file, { throwIfNoEntry: false });
+  if (!stats) throw new ImportError(`Cannot read ${path.basename(file)}: no such file.`);
+  const savedAt = Math.min(stats.mtimeMs, Date.now());
   return new Date(savedAt + JAPAN_OFFSET_MS).toISOString().replace('Z', '');
 }
 

@@ -1,6 +1,6 @@
 import { Option } from 'commander';
 import type { Firestore } from 'firebase-admin/firestore';
-import { chooseDestination, describeDestination } from '../import/src/destination';
+import { chooseDestination, describeDestination } from './destination';
 
 export interface ProjectOptions {
   project?: string;
@@ -13,7 +13,7 @@ export function projectOption(): Option {
 /** Opens the database that the options name, and says which one it is. */
 export async function connect({ project }: ProjectOptions): Promise<Firestore> {
   const destination = chooseDestination(project, process.env);
-  const { openDatabase } = await import('../import/src/database');
+  const { openDatabase } = await import('./database');
   const db = await openDatabase(destination);
   console.error(`Working on ${describeDestination(destination)}`);
   return db;
