@@ -10,7 +10,7 @@ export default {
   workspaces: {
     '.': {
       // These are run by their paths, as is the Kotlin compiler.
-      entry: ['bench/*/measure.ts', 'bench/import/bareParse.ts'],
+      entry: ['bench/*/measure.ts', 'bench/import/bare*.ts'],
       ignoreDependencies: ['kotlin-compiler'],
     },
     'packages/domain': { includeEntryExports: true },
