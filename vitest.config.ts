@@ -16,7 +16,10 @@ export default defineConfig({
         extends: true,
         test: {
           name: 'unit',
-          include: ['{apps,packages,functions,tools,dev,bench}/**/*.test.ts'],
+          include: [
+            '{apps,packages,functions,tools,dev,bench}/**/*.test.ts',
+            'test/headless/*.test.ts',
+          ],
           exclude: ['**/node_modules'],
         },
       },

@@ -1,4 +1,4 @@
-// The screens' side of failures whose many orders are in apps/mobile/src/lifecycle/sequences.test.ts.
+// The screens' side of failures whose many orders are in test/headless.
 import { liveDb } from '../support/database';
 import { readNumber } from '../support/posts';
 import { expect, test } from './support/fixtures';

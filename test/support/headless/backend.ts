@@ -87,8 +87,9 @@ export function createBackend(now) {
     deleteAccount(uid, { handoverKey }) {
       beginDeletion(uid);
       posts.splice(0, Infinity, ...posts.filter((author) => author !== uid));
-      for (const each of purchases.values())
+      for (const each of purchases.values()) {
         each.installs = each.installs.filter((id) => id !== uid);
+      }
       if (banned.delete(uid)) banned.add(handoverKey);
       accounts.delete(uid);
       return null;

@@ -9,8 +9,9 @@ export function LabelReadiness(): ReactNode {
   const { t } = useTranslation();
   const { switchStatus, showsOnCalls, progress, problem, freshness } = useLabels();
   if (switchStatus === null) return null;
-  if (switchStatus !== 'on')
+  if (switchStatus !== 'on') {
     return <Note kind="status" text={t(`labels.status.${switchStatus}`)} />;
+  }
   if (showsOnCalls) return <Note kind="done" text={t('labels.status.on')} />;
   if (progress) return <Note kind="status" text={t('labels.switchedOn.preparing')} />;
   if (problem) {

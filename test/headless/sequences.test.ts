@@ -3,8 +3,8 @@
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@donata/domain';
 import fc from 'fast-check';
 import { expect, test, vi } from 'vitest';
-import { createWorld, FAULT_NAMES } from '../../../../test/support/headless';
-import { entriesOn } from '../../../../test/support/labels';
+import { createWorld, FAULT_NAMES } from '../support/headless';
+import { entriesOn } from '../support/labels';
 
 const ENDPOINTS = [
   'signUp',

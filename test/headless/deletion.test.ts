@@ -1,6 +1,6 @@
 import { HOUR_MS, MINUTE_MS } from '@donata/domain';
 import { describe, expect, test } from 'vitest';
-import { createWorld, never } from '../../../../test/support/headless';
+import { createWorld, never } from '../support/headless';
 
 async function worldWithAPost() {
   const world = await createWorld();

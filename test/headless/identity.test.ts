@@ -1,6 +1,6 @@
 import { HOUR_MS, MINUTE_MS } from '@donata/domain';
 import { describe, expect, test, vi } from 'vitest';
-import { createWorld } from '../../../../test/support/headless';
+import { createWorld } from '../support/headless';
 
 async function worldWithAPost() {
   const world = await createWorld();

@@ -1,6 +1,6 @@
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@donata/domain';
 import { describe, expect, test } from 'vitest';
-import { createWorld } from '../../../../../test/support/headless';
+import { createWorld } from '../support/headless';
 
 async function openWorld(options) {
   const world = await createWorld(options);

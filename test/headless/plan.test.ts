@@ -1,7 +1,7 @@
 import { writeProof } from '@donata/dev/sandbox/proof';
 import { DAY_MS, HOUR_MS, MINUTE_MS, NO_ENTITLEMENT } from '@donata/domain';
 import { describe, expect, test } from 'vitest';
-import { createWorld } from '../../../../../test/support/headless';
+import { createWorld } from '../support/headless';
 
 const NOTHING = { ...NO_ENTITLEMENT, proof: null };
 

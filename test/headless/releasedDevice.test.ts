@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
-import { CAPTURED_AT, RELEASED_DEVICE, RELEASED_UID } from '../../../../test/released/version1';
-import { createWorld } from '../../../../test/support/headless';
+import { CAPTURED_AT, RELEASED_DEVICE, RELEASED_UID } from '../released/version1';
+import { createWorld } from '../support/headless';
 
 test('the plan and labels of release 1.0.0 open offline, and its identity signs in', async () => {
   const world = await createWorld({ storage: RELEASED_DEVICE, now: CAPTURED_AT });
