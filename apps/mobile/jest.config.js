@@ -20,6 +20,9 @@ module.exports = {
     moduleNameMapper: {
       '^@/(.*)$': '<rootDir>/src/$1',
       '^donata-adapters$': '<rootDir>/src/adapters/standard.ts',
+      // As Metro does. In its CommonJS build, the worklets plugin misses the gestures' callbacks.
+      '^react-native-gesture-handler$': 'react-native-gesture-handler/src',
+      '^(react-native-gesture-handler)/(ReanimatedSwipeable)$': '$1/src/components/$2',
     },
   })),
 };

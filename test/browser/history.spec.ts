@@ -100,10 +100,11 @@ test('a double tap deletes one row, and Undo brings it back with its saved Detai
   await expect.poll(() => listedNumbers(app)).toEqual([NUMBERS[2], NUMBERS[0]]);
   await expect.poll(() => savedDetails(app)).toHaveLength(2);
 
-  // The toast neither moves the rows nor covers them.
+  // The toast moves no row, and covers neither the rows nor Clear all.
   const undo = await app.button('Undo').boundingBox();
   expect(await app.row(NUMBERS[2]).boundingBox()).toEqual(firstRow);
   expect(undo.y + undo.height).toBeLessThan(firstRow.y);
+  expect(undo.x + undo.width).toBeLessThan((await app.button('Clear all').boundingBox()).x);
 
   await app.button('Undo').click();
   await expect.poll(() => listedNumbers(app)).toEqual(NUMBERS.toReversed());

@@ -1,9 +1,4 @@
-import {
-  DefaultTheme,
-  NavigationContainer,
-  type NavigationState,
-  type Theme,
-} from '@react-navigation/native';
+import { DefaultTheme, NavigationContainer, type Theme } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { use, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -23,6 +18,7 @@ import { OnboardingScreen } from '@/screens/OnboardingScreen';
 import { WriteReportScreen } from '@/screens/WriteReportScreen';
 import { usePreferences } from '@/stores/preferences';
 import { palettes, SchemeContext, type Scheme } from '@/theme';
+import { headerButtonSide } from './headerButtonSide';
 import { links } from './links';
 import { MainTabs } from './MainTabs';
 
@@ -44,10 +40,6 @@ function themeOfNavigators(scheme: Scheme): Theme {
   };
 }
 
-function hasBackButton({ routes, index }: NavigationState): boolean {
-  return index > 0 && routes[index]?.name !== 'WriteReport';
-}
-
 function Home(): ReactNode {
   return usePreferences(({ isOnboarded }) => isOnboarded) ? <MainTabs /> : <OnboardingScreen />;
 }
@@ -64,7 +56,7 @@ export function MainStack(): ReactNode {
       <Stack.Navigator
         screenOptions={{ headerShown: false, animation: isStill ? 'none' : 'default' }}
         layout={({ state, children }) => (
-          <ToastHost hasBackButton={hasBackButton(state)}>{children}</ToastHost>
+          <ToastHost keepsClear={headerButtonSide(state)}>{children}</ToastHost>
         )}
       >
         <Stack.Screen name="Home" component={Home} />

@@ -3,7 +3,7 @@ import { Pressable, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useAnnouncement } from '@/hooks/useAnnouncement';
 import { dismissToast, runToastAction, useToast, type ToastMessage } from '@/stores/toast';
-import { corner, extent, space, themedStyles } from '@/theme';
+import { corner, extent, space, themedStyles, useTextScale } from '@/theme';
 import { Appear } from './Appear';
 import { AppText } from './AppText';
 import { Icon } from './Icon';
@@ -13,6 +13,7 @@ import { Tappable } from './Tappable';
 function Toast({ text, isError, action }: ToastMessage): ReactNode {
   const styles = useStyles();
   const isCramped = useIsCramped();
+  const isTight = isCramped || action !== undefined;
   const ink = isError ? 'onDanger' : 'onAction';
   useAnnouncement(text);
   return (
@@ -24,10 +25,10 @@ function Toast({ text, isError, action }: ToastMessage): ReactNode {
           onPress={dismissToast}
           style={[layout.row, styles.message]}
         >
-          {!isCramped && !action && (
+          {!isTight && (
             <Icon name={isError ? 'alert-circle-outline' : 'check-circle-outline'} color={ink} />
           )}
-          <AppText size={isCramped ? 'small' : 'body'} color={ink}>
+          <AppText size={isTight ? 'small' : 'body'} color={ink}>
             {text}
           </AppText>
         </Pressable>
@@ -43,9 +44,15 @@ function Toast({ text, isError, action }: ToastMessage): ReactNode {
   );
 }
 
+export type HeaderSide = 'left' | 'right';
+
+const ROUND_BUTTON_ROOM = extent.control + space.tight;
+/** At the usual text size. */
+const TEXT_BUTTON_ROOM = 80;
+
 interface ToastHostProps {
-  /** The screen in front has a Back button, which a toast leaves within reach. */
-  hasBackButton: boolean;
+  /** The end of the header whose button a toast leaves uncovered, where there is room to. */
+  keepsClear: HeaderSide | null;
   children: ReactNode;
 }
 
@@ -53,11 +60,15 @@ interface ToastHostProps {
  * Wraps the screens. A toast lies over the header's title, and one too tall for that pushes the
  * screen down, so it never covers the content that it is about. A tap dismisses it.
  */
-export function ToastHost({ hasBackButton, children }: ToastHostProps): ReactNode {
+export function ToastHost({ keepsClear, children }: ToastHostProps): ReactNode {
   const styles = useStyles();
   const toast = useToast();
   const { top } = useSafeAreaInsets();
   const isCramped = useIsCramped();
+  const clearance = {
+    left: { paddingLeft: space.gutter + ROUND_BUTTON_ROOM },
+    right: { paddingRight: space.gutter + TEXT_BUTTON_ROOM * useTextScale() },
+  };
   return (
     <View style={styles.host}>
       <View
@@ -65,7 +76,7 @@ export function ToastHost({ hasBackButton, children }: ToastHostProps): ReactNod
         style={[
           layout.column,
           styles.overHeader,
-          hasBackButton && !isCramped && styles.besideBack,
+          keepsClear && !isCramped && clearance[keepsClear],
           toast && { paddingTop: top, marginBottom: -(top + extent.header) },
         ]}
       >
@@ -79,7 +90,6 @@ export function ToastHost({ hasBackButton, children }: ToastHostProps): ReactNod
 const useStyles = themedStyles((palette) => ({
   host: { flex: 1, backgroundColor: palette.page },
   overHeader: { zIndex: 1, pointerEvents: 'box-none' },
-  besideBack: { paddingLeft: space.gutter + extent.control + space.tight },
   band: {
     minHeight: extent.header,
     justifyContent: 'center',

@@ -7,7 +7,7 @@ export const history = {
   addedReports_one: '1 new report',
   newsSource:
     '“New” means since you last looked. It comes from the labels on this device, and no number is sent.',
-  deleted: 'Deleted from history.',
+  deleted: 'Deleted from history',
   delete: 'Delete',
   deleteNumber: 'Delete {{number}} from history',
   clearAll: 'Clear all',

@@ -6,7 +6,7 @@ export const history = {
   addedReports: '新しい報告{{count, number}}件',
   newsSource:
     '「新しい」は、前回調べたあとに増えた情報です。この端末にあるラベルと比べており、番号は送信していません。',
-  deleted: '履歴から削除しました。',
+  deleted: '削除しました',
   delete: '削除',
   deleteNumber: '{{number}}を履歴から削除',
   clearAll: 'すべて消去',
