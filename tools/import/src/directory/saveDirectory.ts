@@ -34,16 +34,18 @@ type StoredSource = z.infer<typeof storedSourceSchema>;
 function describeSource(edition: Edition, stored: StoredSource | undefined): StoredSource {
   const { id, date, prefectures } = edition;
   const parts = prefectures.length > 0 ? prefectures : [WHOLE];
-  const renewed = parts.filter((part) => !isOlder(date, stored?.editions[part]));
+  const editions = { ...stored?.editions };
+  for (const part of parts) if (!isOlder(date, editions[part])) editions[part] = date;
+  const newest = Object.values(editions).reduce((a, b) => (isOlder(a, b) ? b : a), date);
   return {
     id,
     publisher: edition.publisher ?? stored?.publisher ?? id,
     title: edition.title ?? stored?.title ?? id,
     url: edition.url ?? stored?.url ?? null,
     licence: edition.licence ?? stored?.licence ?? null,
-    asOf: stored && isOlder(date, stored.asOf) ? stored.asOf : dayOf(date),
+    asOf: dayOf(newest),
     numberCount: stored?.numberCount ?? 0,
-    editions: { ...stored?.editions, ...Object.fromEntries(renewed.map((part) => [part, date])) },
+    editions,
   };
 }
 

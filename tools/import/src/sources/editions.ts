@@ -34,15 +34,20 @@ export function dayOf(date: EditionDate): string {
   return date.slice(0, 'YYYY-MM-DD'.length);
 }
 
-/** A month is neither older nor newer than its own days. */
+function isStated(date: EditionDate): boolean {
+  return date === dayOf(date);
+}
+
+/** A month is not older than its own days, nor is any stated date older than a file's time. */
 export function isOlder(date: EditionDate, loaded: EditionDate | undefined): boolean {
-  return loaded !== undefined && date < loaded.slice(0, date.length);
+  if (loaded === undefined || (isStated(date) && !isStated(loaded))) return false;
+  return date < loaded.slice(0, date.length);
 }
 
 /** A file's own time says nothing of whether it is newer than an edition with a stated date. */
 export function requireComparable(date: EditionDate, loaded: EditionDate[]): void {
-  const stated = loaded.find((each) => each === dayOf(each));
-  if (stated && date !== dayOf(date)) {
+  const stated = loaded.find(isStated);
+  if (stated && !isStated(date)) {
     throw new ImportError(`The loaded edition is of ${stated}. Give this one's date with --as-of.`);
   }
 }
