@@ -2,6 +2,7 @@ import {
   describeNumber,
   findNumbers,
   fitsNumberingPlan,
+  JAPAN_CALLING_CODE,
   type Finding,
   type PhoneNumber,
 } from '@donata/domain';
@@ -76,6 +77,10 @@ function readPhone(finding: Finding): PhoneNumber | Problem {
 
 /** Each voice number that a cell spells, or the reason why it cannot be read. */
 export function readPhones(cell: string): (PhoneNumber | Problem)[] {
+  // Nearly every cell is one plain number, and searching those would double a file's reading time.
+  const plain = /^0[\d-]{9,14}$/.test(cell) && JAPAN_CALLING_CODE + cell.replace(/^0|-/g, '');
+  if (plain && fitsNumberingPlan(plain)) return [describeNumber(plain)];
+
   if (cell.length > MAX_CELL_LENGTH) return [{ cause: 'not a phone number', value: cell }];
   const text = withoutNumberFormat(cell.trim());
   if (isRounded(text)) return [{ cause: 'phone number rounded by a spreadsheet', value: cell }];

@@ -23,7 +23,7 @@ function suspects({ all }: Entry<Role>): string[] {
   return [
     ...operators.flatMap((name) => NAME_SHAPED_ENDING.exec(name) ?? []),
     ...sites.filter((name) => NAME_SHAPED_ENDING.exec(name)?.index === 0),
-  ].filter((name) => !isTradingName(name) && !provesOrganisation(name));
+  ].filter((name) => name.length > 2 && !isTradingName(name) && !provesOrganisation(name));
 }
 
 /** The full names in a row's name columns that nothing else in the row marks as people's. */
