@@ -44,7 +44,7 @@ export function CorrectionLink({ caller }: { caller: PhoneNumber }): ReactNode {
               />
             ))}
           </RowGroup>
-          <Note text={t('detail.correction.leavesApp', { number })} />
+          <Note text={t('detail.correction.leavesApp')} />
         </Sheet>
       )}
     </Row>

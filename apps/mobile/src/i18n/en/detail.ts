@@ -97,7 +97,7 @@ export const detail = {
     title: 'Contact the operator',
     wrong: { title: 'This listing is wrong', caption: 'A wrong name, a closure or a new number' },
     mine: { title: 'This is my number', caption: 'Ask to correct or remove a listing or reports' },
-    leavesApp: 'This leaves the app, and opens a message with {{number}} filled in.',
+    leavesApp: 'This leaves the app, and opens a message with the number filled in.',
     subject: '{{topic}} ({{number}})',
     message: 'Number: {{number}}\n\nDetails:\n',
   },

@@ -91,7 +91,7 @@ export const detail = {
     title: '運営に連絡する',
     wrong: { title: '掲載内容が違います', caption: '名称の誤り、閉鎖、番号の変更など' },
     mine: { title: 'これは自分の番号です', caption: '掲載や報告の訂正・削除の相談' },
-    leavesApp: 'アプリを離れて、お問い合わせを開きます。{{number}} は入力済みです。',
+    leavesApp: 'アプリを離れ、この番号を入力したお問い合わせを開きます。',
     subject: '{{topic}}（{{number}}）',
     message: '電話番号：{{number}}\n\n詳しい内容：\n',
   },
