@@ -1,5 +1,4 @@
 import type { Firestore } from 'firebase-admin/firestore';
-import { directoryImporter } from '../directory/directoryImporter';
 import type { Role as DirectoryRole } from '../directory/layout';
 import type { Edition } from '../directory/saveDirectory';
 import type { NamedColumns } from '../files/columns';
@@ -22,6 +21,8 @@ export async function importDirectory(
   edition: Edition,
   columns?: NamedColumns<DirectoryRole>,
 ): Promise<void> {
+  // Its tables of names and places are slow to load, and the other imports have no use for them.
+  const { directoryImporter } = await import('../directory/directoryImporter');
   await runImport(directoryImporter(columns), files, output, {
     only: (listing) => isWithin(edition.prefectures, listing),
     save:
