@@ -3,6 +3,7 @@ import type { ExpoConfig } from 'expo/config';
 import { version } from './package.json';
 import { privacyManifest } from './plugins/privacyManifest';
 import { withCallLabels } from './plugins/withCallLabels';
+import { withOneDeviceFamily } from './plugins/withOneDeviceFamily';
 import { withoutBackups } from './plugins/withoutBackups';
 import { withTextSharing } from './plugins/withTextSharing';
 import { parseSettings } from './src/config/parseSettings';
@@ -13,6 +14,14 @@ parseSettings(process.env);
 
 const bundleId = process.env.DONATA_BUNDLE_ID ?? 'app.donata';
 const { light, dark } = palettes;
+
+const poppins = {
+  fontFamily: 'Poppins',
+  fontDefinitions: [
+    { weight: 400, path: '@expo-google-fonts/poppins/400Regular/Poppins_400Regular.ttf' },
+    { weight: 600, path: '@expo-google-fonts/poppins/600SemiBold/Poppins_600SemiBold.ttf' },
+  ],
+};
 
 const config: ExpoConfig = {
   name: 'Donata',
@@ -45,6 +54,7 @@ const config: ExpoConfig = {
     'expo-background-task',
     // Built with Xcode 27, an app that has no scenes stops at launch on iOS 27.
     ['expo-build-properties', { ios: { enableSceneSupport: true } }],
+    ['expo-font', { android: { fonts: [poppins] } }],
     ['expo-localization', { supportedLocales: ['ja', 'en'] }],
     [
       'expo-splash-screen',
@@ -58,4 +68,4 @@ const config: ExpoConfig = {
   ],
 };
 
-export default withCallLabels(withTextSharing(withoutBackups(config)));
+export default withOneDeviceFamily(withCallLabels(withTextSharing(withoutBackups(config))));

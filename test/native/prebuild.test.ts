@@ -86,6 +86,13 @@ describe('the iOS project', () => {
     });
   });
 
+  it('builds the app and its extensions for the iPhone alone', () => {
+    const families = [main, extension, shareExtension].map((target) =>
+      String(settingsOf(target).TARGETED_DEVICE_FAMILY),
+    );
+    expect(families).toEqual(['1', '1', '1']);
+  });
+
   it('embeds each extension in the app once', () => {
     const embedded = main.props.buildPhases
       .filter(({ props }) => props.isa === 'PBXCopyFilesBuildPhase')
@@ -161,6 +168,14 @@ describe('the Android project', () => {
       ...modules.flatMap(({ projects }) => projects),
       ...Object.values(dependencies).map(({ platforms }) => platforms.android),
     ].filter(({ sourceDir }) => existsSync(path.join(sourceDir, MANIFEST)));
+  });
+
+  it('embeds Poppins as one family with its weights, so that Japanese headings are bold', async () => {
+    const fonts = 'android/app/src/main/res/font';
+    expect(await read(fonts, 'xml_poppins.xml')).toMatch(/poppins_600\w+"[^>]*fontWeight="600"/);
+    expect(await readdir(path.join(app, fonts))).toHaveLength(3);
+    const application = `android/app/src/main/java/${BUNDLE_ID.replaceAll('.', '/')}/MainApplication.kt`;
+    expect(await read(application)).toContain('addCustomFont(this, "Poppins"');
   });
 
   it('links the module, whose screening service only the system can bind', async () => {

@@ -1,12 +1,17 @@
 import { FUNCTIONS_REGION } from '@donata/domain';
 import * as functions from '@donata/functions';
 import { describe, expect, it } from 'vitest';
+import firebaseConfig from '../../firebase.json' with { type: 'json' };
 
 // `__endpoint` is what the Firebase CLI deploys a function from.
 const endpoints = Object.entries(functions).map(([name, { __endpoint }]) => ({
   name,
   ...__endpoint,
 }));
+
+it('a first deploy creates the database beside the functions, not in the US', () => {
+  expect(firebaseConfig.firestore.location).toBe(FUNCTIONS_REGION);
+});
 
 describe('the deployed functions', () => {
   it.each(endpoints)(
