@@ -10,14 +10,15 @@ import { writeProof, type SandboxReceipt } from '../sandbox/proof';
 export const PURCHASE_ENDINGS = ['succeed', 'cancel', 'fail', 'pending'] as const;
 
 const PRODUCTS = [
-  { id: 'plus.monthly', period: 'month', days: 30, yen: '300' },
-  { id: 'plus.yearly', period: 'year', days: 365, yen: '3,000' },
+  { id: 'plus.monthly', period: 'month', days: 30, yen: 300 },
+  { id: 'plus.yearly', period: 'year', days: 365, yen: 3000 },
 ] as const;
 
 interface AppStoreAccount {
   nextEnding: (typeof PURCHASE_ENDINGS)[number];
   receipt: SandboxReceipt | null;
   pendingProductId: string | null;
+  isRenewalCancelled: boolean;
   /** False after a reinstall, until the purchase is restored. */
   isKnownOnDevice: boolean;
 }
@@ -29,6 +30,7 @@ export const useAppStoreAccount = create<AppStoreAccount>()(
       nextEnding: 'succeed',
       receipt: null,
       pendingProductId: null,
+      isRenewalCancelled: false,
       isKnownOnDevice: true,
     }),
     {
@@ -50,6 +52,7 @@ function issue(receipt: Omit<SandboxReceipt, 'issuedAt'>): void {
   useAppStoreAccount.setState({
     receipt: { ...receipt, issuedAt },
     pendingProductId: null,
+    isRenewalCancelled: false,
     isKnownOnDevice: true,
   });
 }
@@ -84,12 +87,20 @@ export function expire(): void {
 }
 
 function entitlement(): StoreEntitlement {
-  const { receipt, isKnownOnDevice, pendingProductId } = useAppStoreAccount.getState();
+  const { receipt, isKnownOnDevice, isRenewalCancelled, pendingProductId } =
+    useAppStoreAccount.getState();
   const isPending = pendingProductId !== null;
   if (!receipt || !isKnownOnDevice) return { ...NO_ENTITLEMENT, proof: null, isPending };
   const { productId, expiresAt } = receipt;
   const active = Date.now() < expiresAt;
-  return { active, productId, expiresAt, proof: writeProof(receipt), isPending, willRenew: active };
+  return {
+    active,
+    productId,
+    expiresAt,
+    proof: writeProof(receipt),
+    isPending,
+    willRenew: active && !isRenewalCancelled,
+  };
 }
 
 export const sandboxBilling: BillingService = {
@@ -100,7 +111,8 @@ export const sandboxBilling: BillingService = {
       PRODUCTS.map(({ id, period, yen }) => ({
         id,
         period,
-        priceText: i18n.language === 'ja' ? `${yen}円` : `¥${yen}`,
+        priceText: i18n.t('plan.yen', { count: yen }),
+        price: { amount: yen, currency: 'JPY' },
       })),
     ),
 

@@ -10,6 +10,8 @@ export const RELEASE_ENVIRONMENT = {
   EXPO_PUBLIC_AUTH_EMULATOR_HOST: emulatorHost('auth'),
   EXPO_PUBLIC_FIRESTORE_EMULATOR_HOST: emulatorHost('firestore'),
   EXPO_PUBLIC_FUNCTIONS_EMULATOR_HOST: emulatorHost('functions'),
+  EXPO_PUBLIC_OPERATOR_NAME: 'サンプル運営株式会社',
+  EXPO_PUBLIC_LEGAL_EFFECTIVE_ON: '2027-01-01',
   EXPO_PUBLIC_CONTACT_URL: 'https://example.com/contact',
   EXPO_PUBLIC_SELLER_NOTICE_URL: 'https://example.com/seller',
   DONATA_APPLE_TEAM_ID: 'LOCAL',

@@ -43,10 +43,15 @@ export async function loadSampleNumber(
   await storeCounted(db, countedWarnings, warning ? [{ ...notice, ...warning }] : [], now);
 }
 
+/** It comes after the weekly labels were built, so only the daily ones have it. */
+const NEWLY_LABELLED = { number: '815001230003', reports: { sales: 3 } };
+
 export async function loadSampleData(db: Firestore): Promise<void> {
   const now = Date.now();
   for (const sample of SAMPLE_NUMBERS) await loadSampleNumber(db, sample, now);
   await db.collection(SOURCES).doc(SAMPLE_SOURCE.id).set(SAMPLE_SOURCE);
   await seedBusinesses(db, SAMPLE_BUSINESSES, now);
   await buildSnapshots(db, now);
+  await loadSampleNumber(db, NEWLY_LABELLED, now);
+  await buildSnapshots(db, Date.now());
 }

@@ -109,6 +109,11 @@ test('check 10: a subscriber has no ads and the daily labels, until the plan exp
   await expect(app.field).toBeVisible();
   await expect(ad).toHaveCount(0);
 
+  for (const install of [app, free]) await install.open('/plan');
+  await expect(free.role('group', 'Labels on this phone')).toContainText(/added since[1-9]/);
+  await expect(app.role('group', 'Labels on this phone')).toContainText(/last update[1-9]/);
+  await app.back();
+
   await app.openTab('settings');
   await app.button('Expire').click();
   await expect(app.role('group', 'Call-screen labels')).toContainText('UpdatesWeekly');

@@ -1,6 +1,9 @@
 import { DAY_MS, MINUTE_MS } from '@donata/domain';
+import { buildSnapshots } from '@donata/functions/labels/buildSnapshots';
+import { nthNumber } from '../support/posts';
 import { expect, test } from './support/fixtures';
 import { breakEndpoint } from './support/network';
+import { ownDatabase, seedReports } from './support/seed';
 
 const card = (app) => app.role('group', 'Donata Plus');
 
@@ -15,6 +18,35 @@ async function passAMonth(page) {
   await page.clock.fastForward(16 * DAY_MS);
   await page.clock.fastForward(16 * DAY_MS);
 }
+
+test('the plan page gives the real difference, the saving, and labels being off', async ({
+  app,
+  page,
+}) => {
+  const db = await ownDatabase(page);
+  await seedReports(nthNumber(1), 3, {}, db);
+  await buildSnapshots(db, Date.now() - 4 * DAY_MS);
+  for (const index of [2, 3]) await seedReports(nthNumber(index), 3, {}, db);
+  await buildSnapshots(db, Date.now());
+
+  await app.open('/settings');
+  await app.button('Compare with the free plan').click();
+  await expect(app.role('group', 'Free')).toContainText('WeeklyAdsYes');
+  await expect(app.role('group', 'Plus')).toContainText('DailyAdsNone');
+  await expect(app.text('¥250 a month. That saves ¥600 a year.')).toBeVisible();
+  await expect(app.text('Labels are off on this phone.')).toBeVisible();
+
+  for (const name of ['Turn labels on', 'Open settings', 'Done']) await app.button(name).click();
+  await expect(app.role('group', 'Labels on this phone')).toContainText(/4 days ago.*added since2/);
+  await expect(app.text('Labels are off on this phone.')).toHaveCount(0);
+});
+
+test('a subscriber sees when the plan renews, or that it ends', async ({ app }) => {
+  await subscribe(app);
+  await expect(card(app)).toContainText('Renews on');
+  await app.button('Stop renewing').click();
+  await expect(card(app)).toContainText('Ends on');
+});
 
 test('a cancelled, failed and pending purchase each say so', async ({ app }) => {
   await app.open('/settings');

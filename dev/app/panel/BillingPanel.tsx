@@ -59,6 +59,12 @@ export function BillingPanel(): ReactNode {
           onPress={atTheAppStore(expire)}
         />
       </SideBySide>
+      <ActionButton
+        look="tinted"
+        label={words.cancelRenewal}
+        disabled={!receipt}
+        onPress={atTheAppStore(() => useAppStoreAccount.setState({ isRenewalCancelled: true }))}
+      />
       <ActionButton look="tinted" label={words.reinstall} onPress={reinstall} />
     </Panel>
   );

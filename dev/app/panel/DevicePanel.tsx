@@ -1,15 +1,13 @@
 import { readNumberInput } from '@donata/domain';
 import { useState, type ReactNode } from 'react';
-import { CallScreenPicture } from '@/components/labels/callPictures';
-import { ActionButton, Caption, InfoRow, Panel, Segments, Sheet, TextField } from '@/components/ui';
-import { refreshAppState } from '@/lifecycle/refreshAppState';
-import { useLabels } from '@/stores/labels';
+import { CallPicture } from '@/components/labels/callPictures';
+import { ActionButton, Caption, InfoRow, Panel, Sheet, TextField } from '@/components/ui';
 import { simulatedDevice } from '../simulatedDevice';
 import { useWords } from '../words';
+import { SystemControls } from './SystemControls';
 
 export function DevicePanel(): ReactNode {
   const words = useWords().device;
-  const isOn = useLabels().switchStatus === 'on';
   const [caller, setCaller] = useState('03-0123-4567');
   const [call, setCall] = useState<{ display: string; label: string | null } | null>(null);
 
@@ -24,18 +22,7 @@ export function DevicePanel(): ReactNode {
   return (
     <Panel role="group" aria-label={words.title}>
       <InfoRow icon="cellphone-cog" title={words.title} caption={words.caption} />
-      <Caption>{words.labelSwitch}</Caption>
-      <Segments
-        label={words.labelSwitch}
-        options={[
-          { value: false, label: words.off },
-          { value: true, label: words.on },
-        ]}
-        value={isOn}
-        onChange={(value) =>
-          void simulatedDevice.switchLabels(value).then(() => refreshAppState('return'))
-        }
-      />
+      <SystemControls />
       <Caption>{words.caller}</Caption>
       <TextField
         label={words.caller}
@@ -52,7 +39,7 @@ export function DevicePanel(): ReactNode {
       />
       {call && (
         <Sheet title={words.caption} closeLabel={words.hangUp} onClose={() => setCall(null)}>
-          <CallScreenPicture caption={words.call} {...call} />
+          <CallPicture caption={words.call} {...call} />
         </Sheet>
       )}
     </Panel>

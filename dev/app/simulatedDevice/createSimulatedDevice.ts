@@ -7,7 +7,11 @@ import {
   toBase64,
   unlessDamaged,
 } from '@donata/domain';
-import type { CallLabels } from '../../../apps/mobile/modules/call-labels/types';
+import type {
+  CallLabels,
+  LabelStatus,
+  LabelSystem,
+} from '../../../apps/mobile/modules/call-labels/types';
 
 /** The part of AsyncStorage that stands in for the device's disk. */
 interface Disk {
@@ -22,22 +26,42 @@ interface SimulatedDevice {
   callLabels: CallLabels;
   /** The switch in the system's settings. */
   switchLabels(isOn: boolean): Promise<void>;
+  /** Any state that a real device can report. */
+  setStatus(status: LabelStatus): Promise<void>;
+  /** Lasts until the app is reloaded. */
+  setSystem(system: LabelSystem): void;
   /** The label for a caller as the network delivers it (0…, +81…, 010…), or null for none. */
   ring(caller: string): Promise<string | null>;
 }
+
+export const STATUSES = [
+  'off',
+  'on',
+  'notifications_off',
+  'unknown',
+  'unsupported',
+  'unavailable',
+] as const;
 
 const SWITCH = 'simulated-phone/switch';
 const FOLDER = 'simulated-phone/labels/';
 
 /** A device that keeps the real label files, and reads them when it rings. It starts switched off. */
 export function createSimulatedDevice(disk: Disk): SimulatedDevice {
-  const switchLabels = (isOn: boolean): Promise<void> => disk.setItem(SWITCH, isOn ? 'on' : 'off');
+  let system: LabelSystem = 'ios';
+  const setStatus = (status: LabelStatus): Promise<void> => disk.setItem(SWITCH, status);
+  const switchLabels = (isOn: boolean): Promise<void> => setStatus(isOn ? 'on' : 'off');
 
   const callLabels: CallLabels = {
-    getStatus: async () => ((await disk.getItem(SWITCH)) === 'on' ? 'on' : 'off'),
+    system: () => system,
     enable: () => switchLabels(true),
     reload: () => Promise.resolve(null),
     removeFile: (name) => disk.removeItem(FOLDER + name),
+
+    async getStatus() {
+      const stored = await disk.getItem(SWITCH);
+      return STATUSES.find((status) => status === stored) ?? 'off';
+    },
 
     async listFiles() {
       const keys = await disk.getAllKeys();
@@ -66,5 +90,5 @@ export function createSimulatedDevice(disk: Disk): SimulatedDevice {
     return facts ? labelText(facts, set) : null;
   }
 
-  return { callLabels, switchLabels, ring };
+  return { callLabels, switchLabels, setStatus, setSystem: (next) => void (system = next), ring };
 }

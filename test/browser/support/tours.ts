@@ -7,6 +7,7 @@ import { gettingHelp } from './helpTour';
 import { findingNames } from './namesTour';
 import { breakEndpoint, holdEndpoint } from './network';
 import { pasting } from './pastingTour';
+import { choosingAPlan, startingOut } from './planTours';
 import { ownDatabase } from './seed';
 import { meetingTrouble } from './troubleTour';
 import { checkingSources } from './sourcesTour';
@@ -168,14 +169,6 @@ async function settingUp({ app, stop }) {
 
   await app.confirm(settings.deleteData.confirm);
   await expect(app.button(onboarding.next)).toBeVisible();
-  await app.page.evaluate(() => localStorage.clear());
-  await app.open();
-  await stop('onboarding-welcome');
-  await app.button(onboarding.next).click();
-  await stop('onboarding-limits');
-  await app.button(onboarding.next).click();
-  await app.button(labels.guide.checkStatus).click();
-  await stop('onboarding-labels', app.text(labels.status.off));
 }
 
 export const TOURS = {
@@ -189,4 +182,6 @@ export const TOURS = {
   detailStates,
   posting,
   settingUp,
+  startingOut,
+  choosingAPlan,
 };

@@ -5,6 +5,8 @@ export interface Product {
   period: 'month' | 'year';
   /** As the app store words it, tax included. */
   priceText: string;
+  /** The same as a figure and an ISO 4217 code. Without it, no monthly price or saving is shown. */
+  price?: { amount: number; currency: string };
 }
 
 export interface StoreEntitlement extends Entitlement {

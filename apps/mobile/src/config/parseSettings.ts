@@ -14,6 +14,8 @@ const variablesSchema = z.object({
   EXPO_PUBLIC_AUTH_EMULATOR_HOST: address.optional(),
   EXPO_PUBLIC_FIRESTORE_EMULATOR_HOST: address.optional(),
   EXPO_PUBLIC_FUNCTIONS_EMULATOR_HOST: address.optional(),
+  EXPO_PUBLIC_OPERATOR_NAME: z.string().optional(),
+  EXPO_PUBLIC_LEGAL_EFFECTIVE_ON: z.iso.date('must be a date such as 2027-04-01').optional(),
   EXPO_PUBLIC_CONTACT_URL: z
     .string()
     .regex(/^(https:\/\/|mailto:)\S+$/, 'must start with https:// or mailto:')
@@ -30,6 +32,9 @@ export interface Settings {
   firebase: { projectId: string; apiKey: string };
   /** Null unless all three are named: nothing ever falls back to an emulator. */
   emulators: { auth: Address; firestore: Address; functions: Address } | null;
+  operatorName: string | null;
+  /** The day from which the terms and the privacy policy apply. */
+  legalEffectiveOn: string | null;
   contactUrl: string | null;
   sellerNoticeUrl: string | null;
 }
@@ -61,6 +66,8 @@ export function parseSettings(environment: Record<string, unknown>): Settings {
       apiKey: data.EXPO_PUBLIC_FIREBASE_API_KEY,
     },
     emulators,
+    operatorName: data.EXPO_PUBLIC_OPERATOR_NAME ?? null,
+    legalEffectiveOn: data.EXPO_PUBLIC_LEGAL_EFFECTIVE_ON ?? null,
     contactUrl: data.EXPO_PUBLIC_CONTACT_URL ?? null,
     sellerNoticeUrl: data.EXPO_PUBLIC_SELLER_NOTICE_URL ?? null,
   };

@@ -3,10 +3,10 @@ import { useEffect, useState } from 'react';
 
 const TYPING_PAUSE_MS = 150;
 
-/** The value once typing has paused on it, and null until then. */
-export function useSettled<T>(value: T): T | null {
+/** The value once it has stood unchanged for a moment, and null until then. */
+export function useSettled<T>(value: T, pauseMs = TYPING_PAUSE_MS): T | null {
   const [settled, setSettled] = useState(value);
-  const [settle] = useState(() => debounce(setSettled, TYPING_PAUSE_MS));
+  const [settle] = useState(() => debounce(setSettled, pauseMs));
 
   useEffect(() => {
     settle(value);

@@ -15,6 +15,7 @@ import { LabelGuideScreen } from '@/screens/LabelGuideScreen';
 import { NameResultsScreen } from '@/screens/NameResultsScreen';
 import { NumberDetailScreen } from '@/screens/NumberDetailScreen';
 import { OnboardingScreen } from '@/screens/OnboardingScreen';
+import { PlanScreen } from '@/screens/PlanScreen';
 import { WriteReportScreen } from '@/screens/WriteReportScreen';
 import { usePreferences } from '@/stores/preferences';
 import { palettes, SchemeContext, type Scheme } from '@/theme';
@@ -73,6 +74,7 @@ export function MainStack(): ReactNode {
         <Stack.Screen name="Helplines" component={HelplinesScreen} />
         <Stack.Screen name="Blocking" component={BlockingScreen} />
         <Stack.Screen name="LabelGuide" component={LabelGuideScreen} />
+        <Stack.Screen name="Plan" component={PlanScreen} />
         <Stack.Screen name="DataSources" component={DataSourcesScreen} />
         <Stack.Screen name="Article" component={ArticleScreen} />
       </Stack.Navigator>

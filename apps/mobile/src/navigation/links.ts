@@ -26,6 +26,7 @@ export const links: LinkingOptions<StackRoutes> = {
       Helplines: 'helplines',
       Blocking: 'blocking',
       LabelGuide: 'labels',
+      Plan: 'plan',
       DataSources: 'sources',
     },
   },

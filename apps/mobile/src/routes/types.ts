@@ -24,6 +24,7 @@ export type StackRoutes = {
   Helplines: undefined;
   Blocking: undefined;
   LabelGuide: undefined;
+  Plan: undefined;
   DataSources: undefined;
   Article: { name: ArticleName };
 };

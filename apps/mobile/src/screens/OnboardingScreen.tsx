@@ -1,12 +1,12 @@
-import { useFocusEffect } from '@react-navigation/native';
-import { useCallback, useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { BackHandler, Platform, StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { LabelGuideActions } from '@/components/labels/LabelGuideActions';
+import { OnboardingBar } from '@/components/onboarding/OnboardingBar';
 import { LabelsPage, LimitsPage, WelcomePage } from '@/components/onboarding/pages';
-import { ActionButton, ActionLayout, Meter, Page, PageBlock } from '@/components/ui';
+import { usePageTurning } from '@/components/onboarding/usePageTurning';
+import { ActionButton, ActionLayout, Page } from '@/components/ui';
 import { usePreferences } from '@/stores/preferences';
-import { space } from '@/theme';
 
 const PAGES = [WelcomePage, LimitsPage, LabelsPage];
 
@@ -16,41 +16,22 @@ function finish(): void {
 
 export function OnboardingScreen(): ReactNode {
   const { t } = useTranslation();
-  const [page, setPage] = useState(1);
+  const { page, hasJustTurned, next, back } = usePageTurning();
   const Content = PAGES[page - 1] ?? LabelsPage;
-
-  useFocusEffect(
-    useCallback(() => {
-      if (Platform.OS !== 'android' || page === 1) return;
-      const listener = BackHandler.addEventListener('hardwareBackPress', () => {
-        setPage(page - 1);
-        return true;
-      });
-      return () => listener.remove();
-    }, [page]),
-  );
-
-  const next = (
-    <ActionButton large label={t('onboarding.next')} onPress={() => setPage(page + 1)} />
-  );
+  const actions =
+    page < PAGES.length ? (
+      <ActionButton large label={t('onboarding.next')} onPress={next} />
+    ) : (
+      <LabelGuideActions onDone={finish} />
+    );
   return (
     <Page>
-      <PageBlock style={styles.progress}>
-        <Meter
-          label={t('onboarding.step', { page, total: PAGES.length })}
-          share={page / PAGES.length}
-        />
-      </PageBlock>
-      <ActionLayout
-        key={page}
-        actions={page < PAGES.length ? next : <LabelGuideActions onDone={finish} />}
-      >
+      <OnboardingBar page={page} total={PAGES.length} onBack={back} />
+      <ActionLayout key={page} actions={actions}>
         <Content />
       </ActionLayout>
+      {/* Catches a double tap's second half, which would skip the page that just came. */}
+      {hasJustTurned && <View collapsable={false} style={StyleSheet.absoluteFill} />}
     </Page>
   );
 }
-
-const styles = StyleSheet.create({
-  progress: { paddingTop: space.loose, paddingBottom: space.inset },
-});

@@ -1,5 +1,8 @@
 import { cubicBezier, Easing } from 'react-native-reanimated';
 
+/** Longer than the gap in a slow double tap. */
+export const DOUBLE_TAP_MS = 800;
+
 export const SHRINK_ON_PRESS = 0.96;
 
 /** A press and its release, as a CSS transition. The curve overshoots a little, like a spring. */

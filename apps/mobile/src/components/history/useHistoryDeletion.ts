@@ -2,9 +2,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { forgetNumber } from '@/stores/history';
 import { showToast } from '@/stores/toast';
-
-/** Longer than the gap in a slow double tap. */
-const PAUSE_MS = 800;
+import { DOUBLE_TAP_MS } from '@/theme';
 
 export interface HistoryDeletion {
   /** Deletes an entry and offers to undo that. */
@@ -21,7 +19,7 @@ export function useHistoryDeletion(): HistoryDeletion {
     const undo = forgetNumber(number);
     showToast(t('history.deleted'), { action: { label: t('common.undo'), onPress: undo } });
     setRecentDeletions((count) => count + 1);
-    setTimeout(() => setRecentDeletions((count) => count - 1), PAUSE_MS);
+    setTimeout(() => setRecentDeletions((count) => count - 1), DOUBLE_TAP_MS);
   }
 
   return { remove, isPaused: recentDeletions > 0 };

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { AppText, Caption, InfoRow, Note, Panel, Pill, Row, Tappable } from '@/components/ui';
+import { FactList, InfoRow, Note, Panel, Pill, Tappable, type Fact } from '@/components/ui';
 import { formatInstant, formatMoment } from '@/i18n/formatTime';
 import { useLabelStanding } from '@/queries/useLabelStanding';
 import { useNow } from '@/stores/clock';
@@ -15,24 +15,13 @@ function SyncFacts(): ReactNode {
   const { syncedAt, installed } = useLabels();
   const { standing } = useLabelStanding();
   const { tier } = usePlan();
-  const facts = [
+  const facts: Fact[] = [
     [t('labels.lastSync'), syncedAt === null ? t('labels.never') : formatMoment(t, syncedAt, now)],
-    ...(standing ? [[t('labels.asOf'), formatInstant(t, standing.asOf, 'date')]] : []),
+    [t('labels.asOf'), standing && formatInstant(t, standing.asOf, 'date')],
     [t('labels.entryCount'), t('labels.entries', { count: installed?.entryCount ?? 0 })],
     [t('labels.rhythm'), t(`labels.tier.${tier}`)],
   ];
-  return (
-    <Panel look="inset" gap="hair">
-      {facts.map(([name, value]) => (
-        <Row key={name} accessible wrap spread gap="hair">
-          <Caption>{name}</Caption>
-          <AppText size="small" strong>
-            {value}
-          </AppText>
-        </Row>
-      ))}
-    </Panel>
-  );
+  return <FactList facts={facts} />;
 }
 
 export function LabelPanel(): ReactNode {

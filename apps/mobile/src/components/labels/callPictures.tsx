@@ -4,7 +4,9 @@ import { View } from 'react-native';
 import { LargeNumber } from '@/components/app/LargeNumber';
 import { Logo } from '@/components/app/Logo';
 import { AppText, Caption, Column, Icon, layout, Panel, Row } from '@/components/ui';
-import { corner, extent, space, themedStyles } from '@/theme';
+import { formatLabel } from '@/i18n/formatNumber';
+import { corner, extent, themedStyles } from '@/theme';
+import { labelSystem } from './labelSystem';
 
 interface CallPictureProps {
   /** Says that this is no real call. */
@@ -14,7 +16,7 @@ interface CallPictureProps {
 }
 
 /** An iPhone shows the label on its call screen. */
-export function CallScreenPicture({
+function CallScreenPicture({
   caption,
   display,
   label,
@@ -22,7 +24,7 @@ export function CallScreenPicture({
 }: CallPictureProps & { children?: ReactNode }): ReactNode {
   const styles = useStyles();
   return (
-    <Panel look="hero" gap="gutter" role="figure" aria-label={caption}>
+    <Panel look="hero" gap="snug" role="figure" aria-label={caption}>
       {children}
       <Column gap="hair" style={layout.center}>
         <Caption centered color="onHeroMuted">
@@ -47,7 +49,7 @@ export function CallScreenPicture({
 }
 
 /** Android shows it in a notification over the call screen. */
-export function NotificationPicture({ label, ...call }: CallPictureProps): ReactNode {
+function NotificationPicture({ label, ...call }: CallPictureProps): ReactNode {
   const { t } = useTranslation();
   return (
     <CallScreenPicture {...call} label={null}>
@@ -62,11 +64,27 @@ export function NotificationPicture({ label, ...call }: CallPictureProps): React
   );
 }
 
+/** A call as this device would show it. */
+export function CallPicture(call: CallPictureProps): ReactNode {
+  const isNotified = labelSystem() === 'android' && call.label !== null;
+  return isNotified ? <NotificationPicture {...call} /> : <CallScreenPicture {...call} />;
+}
+
+export function ExampleCall(): ReactNode {
+  const { t } = useTranslation();
+  const label = formatLabel(t, {
+    reportCount: 4,
+    hasWarning: false,
+    name: t('labels.guide.exampleName'),
+  });
+  return <CallPicture caption={t('labels.guide.example')} display="03-0123-4567" label={label} />;
+}
+
 const useStyles = themedStyles((palette) => ({
-  buttons: { justifyContent: 'space-evenly', paddingBottom: space.hair },
+  buttons: { justifyContent: 'space-evenly' },
   button: {
-    width: extent.largeControl,
-    height: extent.largeControl,
+    width: extent.control,
+    height: extent.control,
     borderRadius: corner.round,
     backgroundColor: palette.heroInset,
   },

@@ -1,25 +1,13 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
-import { Logo } from '@/components/app/Logo';
+import { ExampleCall } from '@/components/labels/callPictures';
 import { LabelGuide } from '@/components/labels/LabelGuide';
 import { LegalLinks } from '@/components/settings/LegalLinks';
-import {
-  AppText,
-  Column,
-  Heading,
-  InfoRow,
-  layout,
-  Panel,
-  RowGroup,
-  StillRow,
-} from '@/components/ui';
-import { space } from '@/theme';
+import { AppText, Column, Heading, InfoRow, RowGroup, StillRow } from '@/components/ui';
 
 const OFFERS = [
   ['lookUp', 'magnify'],
   ['read', 'comment-text-multiple-outline'],
-  ['label', 'phone-incoming-outline'],
 ] as const;
 
 const LIMITS = [
@@ -43,15 +31,8 @@ export function WelcomePage(): ReactNode {
   const words = t('onboarding.welcome', { returnObjects: true });
   return (
     <>
-      <Panel look="hero" style={[layout.center, styles.welcome]}>
-        <Logo size={72} />
-        <Heading level={1} centered color="onHero">
-          {words.title}
-        </Heading>
-        <AppText centered color="onHeroMuted">
-          {words.lead}
-        </AppText>
-      </Panel>
+      <Lead title={words.title} body={words.lead} />
+      <ExampleCall />
       <RowGroup>
         {OFFERS.map(([id, icon]) => (
           <StillRow key={id}>
@@ -90,5 +71,3 @@ export function LabelsPage(): ReactNode {
     </>
   );
 }
-
-const styles = StyleSheet.create({ welcome: { paddingVertical: space.wide } });

@@ -4,6 +4,8 @@ import type { BillingService } from '@/adapters/billing';
 import { ActionButton, ChoiceTile, Note, RetryNote, SideBySide } from '@/components/ui';
 import { useProducts } from '@/queries/useProducts';
 import { subscribe, usePlan } from '@/stores/plan';
+import { LabelsOffNote } from './LabelsOffNote';
+import { YearlyValueNote } from './YearlyValueNote';
 
 export function PlanOffer({ billing }: { billing: BillingService }): ReactNode {
   const { t } = useTranslation();
@@ -29,6 +31,8 @@ export function PlanOffer({ billing }: { billing: BillingService }): ReactNode {
           />
         ))}
       </SideBySide>
+      <YearlyValueNote products={products} />
+      <LabelsOffNote />
       <ActionButton
         label={t(`plan.subscribe.${chosen.period}`)}
         busy={busyWith === 'purchase'}

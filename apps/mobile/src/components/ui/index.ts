@@ -5,6 +5,7 @@ export * from './buttons';
 export * from './choices';
 export * from './ChoiceTile';
 export * from './Confirmation';
+export * from './FactList';
 export * from './headers';
 export * from './Icon';
 export * from './layout';

@@ -65,14 +65,21 @@ export const labels = {
     noContacts: 'Donata never asks for your contacts.',
     example: 'Example of an incoming call',
     exampleName: 'Sample Trading',
+    settingExample: 'What to look for in your settings',
+    settings: {
+      identification: { title: 'Call Blocking & Identification', row: 'Donata' },
+      role: { title: 'Caller ID & spam app', row: 'Donata' },
+      notifications: { title: 'Notifications', row: 'Donata' },
+    },
     steps: {
       ios: ['Settings → Apps → Phone', 'Open Call Blocking & Identification', 'Turn on Donata'],
       iosBefore18: ['Settings → Phone', 'Open Call Blocking & Identification', 'Turn on Donata'],
       android: [
         'Tap Open settings below',
         'Choose Donata as the caller ID and spam app',
-        'Allow notifications from Donata',
+        'Allow its notifications',
       ],
+      androidNotifications: ['Tap Open settings below', 'Turn on notifications from Donata'],
     },
     replacesOtherApp:
       'Only one app can be chosen. A caller ID app that you use now will stop screening calls.',

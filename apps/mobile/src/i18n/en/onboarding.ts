@@ -3,18 +3,14 @@ export const onboarding = {
   next: 'Next',
   welcome: {
     title: 'Who is that calling?',
-    lead: 'Check an unknown number before you answer or call back. No account needed.',
+    lead: 'See the report count and the business while it rings. Free, with no account.',
     lookUp: {
-      title: 'Search a number or a business',
-      body: 'See public warnings and business information.',
+      title: 'Look up a number or name',
+      body: 'Public warnings are shown too.',
     },
     read: {
       title: 'Read other people’s reports',
-      body: 'Learn what the same number said to them.',
-    },
-    label: {
-      title: 'Know while it rings',
-      body: 'The call screen shows the report count and the business name.',
+      body: 'Learn what the call was about.',
     },
   },
   limits: {

@@ -8,6 +8,12 @@ export const settings = {
   aboutSection: 'About this app',
   contact: 'Contact',
   contactCaption: 'Ask for a correction or a removal',
+  operator: {
+    name: 'Operator',
+    contact: 'Contact',
+    effectiveOn: 'Effective from',
+    write: 'Contact the operator',
+  },
   version: 'Version {{version}}',
   deleteData: {
     title: 'Delete my data',

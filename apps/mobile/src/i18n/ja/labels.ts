@@ -66,6 +66,12 @@ export const labels = {
     noContacts: '連絡先へのアクセスは求めません。',
     example: '着信の表示例',
     exampleName: 'サンプル商事',
+    settingExample: '端末の設定画面の例',
+    settings: {
+      identification: { title: '着信拒否設定と着信ID', row: 'どなた' },
+      role: { title: '発信者番号 / 迷惑電話アプリ', row: 'どなた' },
+      notifications: { title: '通知', row: 'どなた の通知' },
+    },
     steps: {
       ios: [
         '「設定」→「アプリ」→「電話」',
@@ -79,9 +85,10 @@ export const labels = {
       ],
       android: [
         '下の「設定を開く」を押す',
-        '発信者番号と迷惑電話のアプリに「どなた」を選ぶ',
+        '一覧から「どなた」を選ぶ',
         '「どなた」の通知を許可する',
       ],
+      androidNotifications: ['下の「設定を開く」を押す', '「どなた」の通知をオンにする'],
     },
     replacesOtherApp:
       '選べるアプリは1つだけです。今お使いの迷惑電話対策アプリは、着信時に働かなくなります。',

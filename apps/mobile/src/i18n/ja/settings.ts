@@ -8,6 +8,12 @@ export const settings = {
   aboutSection: 'このアプリについて',
   contact: 'お問い合わせ',
   contactCaption: '掲載内容の訂正・削除のご依頼',
+  operator: {
+    name: '運営者',
+    contact: '連絡先',
+    effectiveOn: '施行日',
+    write: '運営者に問い合わせる',
+  },
   version: 'バージョン {{version}}',
   deleteData: {
     title: '自分のデータを削除',

@@ -10,7 +10,7 @@ import { ownDb, publicDb } from '@/firebase/clients';
 import { readDocument } from '@/firebase/documents';
 import { signIn } from '@/firebase/session';
 import { createSerialQueue } from '@/utils/serialQueue';
-import type { CallLabels, LabelStatus } from '../../../modules/call-labels';
+import type { CallLabels, LabelStatus, LabelSystem } from '../../../modules/call-labels';
 import { firestoreServer } from './firestoreServer';
 import { findOnDevice, readCompleteSet } from './folder';
 import { asLabelError, LabelError } from './labelError';
@@ -20,7 +20,7 @@ import type { FoundLabels, InstalledLabels, SyncOptions } from './types';
 
 export { asLabelError, LabelError, ReloadError, type LabelErrorKind } from './labelError';
 export type { FoundLabels, InstalledLabels, SyncOptions, SyncProgress } from './types';
-export type { LabelStatus };
+export type { LabelStatus, LabelSystem };
 
 const server = firestoreServer({ publicDb, ownDb, signIn });
 
