@@ -74,3 +74,13 @@ test.each([
 ])('refuses %s', async (_, content, name, message) => {
   await expect(read(content, name)).rejects.toThrow(message);
 });
+
+test('reads a date that a spreadsheet has respelled, or says that it cannot', async () => {
+  const lines = ['46188', '15/06/2026', '01/06/2026'].map((date, index) =>
+    registryLine(index + 1, '株式会社見本').replace('2026-06-15', date),
+  );
+  expect(await read(lines.join(''))).toMatchObject({
+    records: [{ updatedOn: '2026-06-15' }, { updatedOn: '2026-06-15' }],
+    skipped: ['3: day and month are ambiguous; put the year first'],
+  });
+});

@@ -1,6 +1,7 @@
 import { isPrefecture } from '@donata/domain';
 import type { RegistryRecord } from '@donata/functions/businesses/listing';
 import { readCorporateNumber } from '../cells/corporateNumber';
+import { readDate } from '../cells/dates';
 import { textProblem, tidy } from '../cells/text';
 import { readRows } from '../files/readRows';
 import type { Importer, Log, Problem } from '../importer';
@@ -42,15 +43,16 @@ function codeIn(cells: string[], column: number): number {
 }
 
 /** `YYYY-MM-DD`, also from a spreadsheet's 2026/6/15. Empty, and so older than any, if there is none. */
-function dayIn(cells: string[], column: number): string {
-  const [, year, month, day] = /^(\d{4})\D(\d\d?)\D(\d\d?)$/.exec(textIn(cells, column)) ?? [];
-  return year && month && day ? `${year}-${month.padStart(2, '0')}-${day.padStart(2, '0')}` : '';
+function dayIn(cells: string[], column: number): string | Problem {
+  const text = textIn(cells, column);
+  return /^(?:\d{4}-\d\d-\d\d)?$/.test(text) ? text : readDate(text);
 }
 
 function readChange(cells: string[]): RegistryChange | Problem {
   const corporateNumber = readCorporateNumber(textIn(cells, COLUMNS.corporateNumber));
   if (typeof corporateNumber !== 'string') return corporateNumber;
   const updatedOn = dayIn(cells, COLUMNS.updatedOn);
+  if (typeof updatedOn !== 'string') return updatedOn;
   // A deletion leaves every later column empty.
   if (codeIn(cells, COLUMNS.process) === PROCESS_DELETE) {
     return { corporateNumber, updatedOn, ended: 'deleted' };
