@@ -96,8 +96,8 @@ function explainNoNumber(text: string, findings: Finding[]): NumberInput {
   const shortCode = findShortCode(hash + attempt.outline);
   if (shortCode) return { kind: 'short_code', ...shortCode };
 
-  // Among words, a few unbroken digits are a passcode or an amount rather than a local number.
-  const isStrayFigure = /^[1-9]\d*$/.test(attempt.outline) && /\p{L}/u.test(folded);
+  // Among words, a few unbroken digits are a passcode or an amount rather than part of a number.
+  const isStrayFigure = /^\d+$/.test(attempt.outline) && /\p{L}{4}/u.test(folded);
   return { kind: 'invalid', reason: isStrayFigure ? 'no_number' : attempt.fault };
 }
 
@@ -118,9 +118,12 @@ export function readNumberInput(text: string): NumberInput {
   return candidates.length > 0 ? chooseAmong(candidates) : explainNoNumber(text, findings);
 }
 
+/** Longer text is a message, not a number on its way. */
+const MAX_TYPED_LENGTH = 40;
+
 /** The origin of a number that is still being typed, or null while the digits don't tell. */
 export function previewOrigin(text: string): NumberOrigin | null {
-  if (text.length > MAX_NUMBER_INPUT_LENGTH) return null;
+  if (text.length > MAX_TYPED_LENGTH) return null;
   const attempt = likeliestAttempt(findNumbers(text));
   const digits = attempt && toE164(attempt.outline.replaceAll('-', ''));
   if (!digits || !attempt.fault.startsWith('too_few_digits')) return null;

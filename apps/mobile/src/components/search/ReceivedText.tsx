@@ -1,6 +1,7 @@
 import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { WhatToDo } from '@/components/guidance/WhatToDo';
 import { ActionButton, AppText, Caption, Panel, ReadingPage } from '@/components/ui';
 import { answerAsNumber } from './answerSearch';
 import { ReplyCard, ReplyNote, ScriptsInText } from './replies';
@@ -29,6 +30,7 @@ export function ReceivedText({ text }: { text: string }): ReactNode {
         label={t('search.linked.other')}
         onPress={() => navigation.dispatch(StackActions.popTo('Home', { screen: 'Search' }))}
       />
+      {reply.kind === 'refusal' && <WhatToDo />}
     </ReadingPage>
   );
 }

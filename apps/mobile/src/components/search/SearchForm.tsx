@@ -1,4 +1,4 @@
-import { useEffect, useRef, type ReactNode } from 'react';
+import { useEffect, useMemo, useRef, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { DeviceLabel } from '@/components/labels/DeviceLabel';
@@ -25,13 +25,17 @@ export function SearchForm({ reveal }: { reveal: (part: View | null) => void }):
   const isCramped = useIsCramped();
   const field = useRef<TextFieldHandle>(null);
   const { mode, text, reply, chooseMode, type, clear, paste, submit } = useSearchForm(field);
-  const expected = answerSearch(text, mode);
+  const expected = useMemo(() => answerSearch(text, mode), [text, mode]);
   const settledNumber = useSettled(expected.kind === 'number' ? expected.number : null);
 
   const fieldWithNote = useRef<View>(null);
   const card = useRef<View>(null);
+  const scripts = useRef<View>(null);
   useEffect(() => {
-    if (reply) reveal(reply.kind === 'refusal' ? fieldWithNote.current : card.current);
+    if (!reply) return;
+    // For words such as 還付金, the script that they match is the answer.
+    const isWords = reply.kind === 'refusal' && reply.reason === 'no_number';
+    reveal((isWords ? scripts.current : card.current) ?? fieldWithNote.current);
   }, [reply, reveal]);
 
   return (
@@ -75,7 +79,7 @@ export function SearchForm({ reveal }: { reveal: (part: View | null) => void }):
           <ReplyCard reply={reply} />
         </View>
       )}
-      <ScriptsInText text={text} />
+      <ScriptsInText ref={scripts} text={text} />
     </>
   );
 }

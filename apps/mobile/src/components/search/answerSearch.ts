@@ -26,8 +26,11 @@ type NumberAnswer = Reply | Extract<NumberInput, { kind: 'number' }>;
 
 export type SearchAnswer = NumberAnswer | { kind: 'name'; query: string };
 
-/** Tells 「カギの110番」 and 「スタジオ007」 from 「110番」 and 「TEL 03-1234-56」. */
-function isMostlyWords(text: string): boolean {
+const SENTENCE_OR_LINK = /[。\n].|ください|ました|:\/\/|.{50}/;
+
+/** Tells 「カギの110番」 and 「スタジオ007」 from 「110番」, 「TEL 03-1234-56」 and a message. */
+function looksLikeName(text: string): boolean {
+  if (SENTENCE_OR_LINK.test(text.trim())) return false;
   const count = (pattern: RegExp): number => text.match(pattern)?.length ?? 0;
   return count(/\p{L}/gu) >= Math.max(1, count(/\p{N}/gu));
 }
@@ -40,7 +43,7 @@ export function answerAsNumber(text: string): NumberAnswer {
 
   const name = readNameQuery(text);
   const reply: Reply = input.kind === 'invalid' ? { ...input, kind: 'refusal' } : input;
-  return name.kind === 'name' && isMostlyWords(text) ? { ...reply, nameOffer: text.trim() } : reply;
+  return name.kind === 'name' && looksLikeName(text) ? { ...reply, nameOffer: text.trim() } : reply;
 }
 
 /** Digits such as 109 are no attempt at a phone number, and may well be a name. */

@@ -1,8 +1,9 @@
 import { MAX_NUMBER_INPUT_LENGTH } from '@donata/domain';
 import { useNavigation } from '@react-navigation/native';
-import type { ReactNode } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
+import { findScripts } from '@/components/guidance/findScripts';
 import { MatchingScripts } from '@/components/guidance/MatchingScripts';
 import { ActionButton, Column, Note } from '@/components/ui';
 import { space } from '@/theme';
@@ -49,8 +50,13 @@ export function ReplyCard({ reply }: { reply: Reply }): ReactNode {
 }
 
 /** The scam scripts that the text speaks of. Text too long for a search is not read for them either. */
-export function ScriptsInText({ text }: { text: string }): ReactNode {
-  return text.length <= MAX_NUMBER_INPUT_LENGTH && <MatchingScripts text={text} />;
+export function ScriptsInText({ text, ref }: { text: string; ref?: Ref<View> }): ReactNode {
+  if (text.length > MAX_NUMBER_INPUT_LENGTH || findScripts(text).length === 0) return null;
+  return (
+    <View ref={ref}>
+      <MatchingScripts text={text} />
+    </View>
+  );
 }
 
 const styles = StyleSheet.create({ note: { paddingTop: space.tight } });

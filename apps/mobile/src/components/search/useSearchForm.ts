@@ -48,8 +48,8 @@ export function useSearchForm(field: RefObject<TextFieldHandle | null>): SearchF
   }
 
   function follow(answer: SearchAnswer): void {
-    // After a refusal the keyboard stays up, for the correction.
-    if (answer.kind !== 'refusal') Keyboard.dismiss();
+    // The keyboard stays up while there is something to correct.
+    if (answer.kind !== 'refusal' || answer.reason === 'no_number') Keyboard.dismiss();
     if (answer.kind === 'number') openNumber(answer.number);
     else if (answer.kind === 'name') navigation.navigate('NameResults', { query: answer.query });
     else setReply(answer);

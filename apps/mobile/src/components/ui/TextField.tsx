@@ -21,6 +21,12 @@ export function FieldFrame({ isFocused, isInvalid, children }: FieldFrameProps):
   );
 }
 
+/**
+ * Laying out a pasted megabyte would freeze the screen. This is far above every form's limit, so
+ * text that is cut to it is still refused as too long.
+ */
+const MAX_HELD_LENGTH = 20_000;
+
 export interface TextFieldHandle {
   /** Replaces the text. It does not call `onChangeText`. */
   setText: (text: string) => void;
@@ -39,8 +45,8 @@ interface TextFieldProps extends Omit<TextInputProps, 'value' | 'defaultValue' |
 }
 
 /**
- * The field keeps its own text and has no length limit, because on iOS a `value` or `maxLength`
- * interrupts the conversion of kana. Limits are checked on what `onChangeText` reports.
+ * The field keeps its own text, because on iOS a `value` or a `maxLength` interrupts
+ * the conversion of kana. Limits are checked on what `onChangeText` reports.
  */
 export function TextField({
   ref,
@@ -49,6 +55,7 @@ export function TextField({
   isInvalid,
   accessory,
   style,
+  onChangeText,
   onFocus,
   onBlur,
   ...rest
@@ -60,15 +67,20 @@ export function TextField({
   const input = useRef<TextInput>(null);
   const [preset, setPreset] = useState({ text: initialText, revision: 0 });
 
-  useImperativeHandle(ref, () => ({
-    focus: () => input.current?.focus(),
-    setText(text) {
-      // An uncontrolled input can be cleared, but takes other text only when it mounts.
-      if (text === '') return input.current?.clear();
-      setIsFocused(false);
-      setPreset(({ revision }) => ({ text, revision: revision + 1 }));
-    },
-  }));
+  function setText(text: string): void {
+    // An uncontrolled input can be cleared, but takes other text only when it mounts.
+    if (text === '') return input.current?.clear();
+    setIsFocused(false);
+    setPreset(({ revision }) => ({ text, revision: revision + 1 }));
+  }
+
+  function reportChange(typed: string): void {
+    const text = typed.slice(0, MAX_HELD_LENGTH);
+    if (text !== typed) setText(text);
+    onChangeText?.(text);
+  }
+
+  useImperativeHandle(ref, () => ({ setText, focus: () => input.current?.focus() }));
 
   return (
     <FieldFrame isFocused={isFocused} isInvalid={isInvalid}>
@@ -82,6 +94,7 @@ export function TextField({
         placeholderTextColor={palette.muted}
         cursorColor={palette.action}
         selectionColor={Platform.select({ ios: palette.action })}
+        onChangeText={reportChange}
         onFocus={(event) => {
           setIsFocused(true);
           onFocus?.(event);

@@ -8,7 +8,6 @@ export const search = {
     label: 'Phone number',
     placeholder: 'e.g. 03-0123-4567',
     submit: 'Look up this number',
-    invalid: 'Enter a Japanese number: 10 or 11 digits, starting with 0.',
     hint: 'A whole SMS works too',
   },
   name: {

@@ -8,7 +8,6 @@ export const search = {
     label: '電話番号',
     placeholder: '例：03-0123-4567',
     submit: 'この番号を調べる',
-    invalid: '日本の電話番号を入力してください。\n0から始まる10〜11桁です。',
     hint: 'SMSや着信履歴も貼れます',
   },
   name: {
@@ -35,14 +34,14 @@ export const search = {
     name_too_long: '名前が長すぎます。一部だけでも探せます。',
   },
   choice: {
-    preview: '番号の候補が{{count}}件あります',
+    preview: '番号の候補 {{count}}件',
     whichOne: 'どの番号を調べますか？',
     thisOne: 'この番号を調べますか？',
     more: 'ほかに{{count}}件あります。調べたい部分だけを貼り付けてください。',
     doubt: {
       lost_zero: '先頭に0を補いました',
-      lost_plus: '国番号から始まる番号として読みました',
-      dial_prefix: 'かけるときに付ける先頭の数字を除きました',
+      lost_plus: '先頭を国番号とみなしました',
+      dial_prefix: '先頭の発信用の数字を除きました',
       grouping: '数字の区切りから推測しました',
       reference: '電話番号ではない可能性があります',
     },

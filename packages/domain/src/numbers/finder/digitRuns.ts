@@ -13,6 +13,9 @@ export interface DigitGroup {
 const COUNTER =
   '(?:件(?!名)|回(?![線答収])|日(?![中本時曜])|月(?![曜~〜-])|分(?!か)|時|秒|通(?![話知信]))';
 
+/** Android's call log puts a space before these. */
+const SPACED_COUNTER = ' (?:(?:分|時間|日)前|件(?!名)|回(?![線答収])|[a-z]{1,7}[.]? ago)';
+
 /** Figures whose own form says that they are something else than a phone number. */
 const OTHER_FIGURE = [
   // Dates: 2027-01-07, 07.01.2027, 01/07, 27/01/07
@@ -27,7 +30,7 @@ const OTHER_FIGURE = [
   String.raw`\+?(?:0|[1-9]\d*)(?=円|万(?![一が])|億|%)`,
   String.raw`[¥$][1-9]\d*(?:,\d{3}(?![\d-]))*`,
   // Counts and years: 2件, 1月4日, 2027年
-  String.raw`\d{1,2}(?=${COUNTER})`,
+  String.raw`\d{1,2}(?=${COUNTER}|${SPACED_COUNTER})`,
   String.raw`(?:19|20)\d\d(?=年(?![中金末]))`,
   // Postal codes and extensions
   String.raw`〒 ?\d{3}-?\d{4}(?!\d)`,
@@ -61,4 +64,13 @@ export function outline(groups: readonly DigitGroup[]): string {
     .filter(({ digits, isBracketed }, index) => !(index > 0 && isBracketed && digits === '0'))
     .map(({ digits }) => digits)
     .join('-');
+}
+
+export function lengthOf(group: DigitGroup | undefined): number {
+  return group?.digits.length ?? 0;
+}
+
+/** How Japanese numbers are usually written: unbroken, or in three groups. */
+export function isGroupedAsInJapan(groups: readonly DigitGroup[]): boolean {
+  return /^0(?:\d+|\d{1,4}-\d{1,4}-\d{4}|\d{3}-\d{3}-\d{3})$/.test(outline(groups));
 }

@@ -43,7 +43,7 @@ const MASKED_REST = new RegExp(
 const MASKED_GAP = new RegExp(`${MASK}{2}`, 'i');
 
 const REFERENCE_LABEL =
-  /(?:(?:客様|客さま|会員|顧客|契約|受付|注文|予約|伝票|追跡|送り状|問い?合わ?せ|整理|管理|請求|口座|確認|認証|法人)(?:番号|コー.)|\bID|\b(?:order|account|tracking|reference) (?:number|no))[はが:.#\s「【】(]{0,4}$|https?:\/\/[!-~]*[/=]$/i;
+  /(?:(?:客様|客さま|会員|顧客|契約|受付|注文|予約|伝票|追跡|送り状|問い?合わ?せ|整理|管理|請求|口座|確認|認証|法人)(?:番号|コー.)|\bID|\b(?:order|account|tracking|reference) (?:number|no))[はが:.#\s「【】(]{0,4}(?:[a-z]{1,2}-?)?$|https?:\/\/[!-~]*[/=]$/i;
 
 /** As far as a label or a mask reaches from its digits. */
 const CONTEXT_LENGTH = 60;

@@ -11,6 +11,14 @@ export interface Spelling {
   repair: Repair | null;
 }
 
+/** One way to read a number in a run: its groups from index `from` up to `to`. */
+export interface Reading extends Spelling {
+  from: number;
+  to: number;
+  /** Whether the grouping leaves no doubt about where the number starts and ends. */
+  isFirm: boolean;
+}
+
 /** 184 and 186 hide and show the caller's own number. The others choose a carrier. */
 const DIAL_PREFIX = /^(?:18[46]|001(?=010)|00(?:3[36]|35\d\d|37[1-9]{2,3}|6[13]|77|88))(?=0)/;
 
