@@ -1,4 +1,5 @@
 import { findAreaBlock, type Region } from './regions';
+import { isCarrierService } from './carrierServices';
 
 export type LineType =
   'mobile' | 'toll_free' | 'ip' | 'landline' | 'international' | 'service' | 'other';
@@ -22,6 +23,9 @@ const NATIONWIDE_RANGES = [
 
 /** A landline's area code and local exchange always take six digits between them. */
 const AREA_AND_EXCHANGE_DIGITS = 6;
+
+/** As in 0088-00-0123. */
+const CARRIER_CODE_DIGITS = 4;
 
 /** The ranges that national digits may belong to, whatever their final length, likeliest first. */
 export function rangesStartingLike(national: string): NumberRange[] {
@@ -53,5 +57,7 @@ export function rangeOf(national: string): NumberRange {
   const fitting = rangesStartingLike(national).find(
     (range) => digitCount(range) === national.length,
   );
-  return fitting ?? { lineType: 'other', groups: [3, national.length - 7, 4], region: null };
+  if (fitting) return fitting;
+  const first = isCarrierService(national) ? CARRIER_CODE_DIGITS : 3;
+  return { lineType: 'other', groups: [first, national.length - first - 4, 4], region: null };
 }

@@ -1,6 +1,6 @@
+import { isCarrierService } from './carrierServices';
 import { digitCount, rangesStartingLike } from './lineTypes';
 import { fitsNumberingPlan, isDomestic, toNational } from './phoneNumber';
-import { isCarrierService } from './shortCodes';
 
 export interface Misfit {
   digits: number;

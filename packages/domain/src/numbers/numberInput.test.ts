@@ -77,6 +77,7 @@ describe('readNumberInput', () => {
       kind: 'short_code',
       number: '81088000123',
     });
+    expect(describeNumber('81088000123').display).toBe('0088-00-0123');
   });
 
   test.each(NUMBERLESS)('reads %s input', (kind, texts) => {

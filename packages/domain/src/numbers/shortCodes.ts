@@ -1,3 +1,4 @@
+import { isCarrierService } from './carrierServices';
 import { isDomestic, JAPAN_CALLING_CODE } from './phoneNumber';
 
 /** Codes that are dialled to reach a service, by what they reach. No call comes from most. */
@@ -42,11 +43,6 @@ const servicesByCode = new Map<string, ShortCodeService>(
     codes.map((code) => [code, service as ShortCodeService] as const),
   ),
 );
-
-/** Unbroken and longer than this, 0088 6… is more likely 00 and Taiwan's 886. */
-export function isCarrierService(outline: string): boolean {
-  return /^00(?:37|77|88)(?:\d{0,8}|(?:-\d{1,10}){1,4})$/.test(outline);
-}
 
 /** The service behind a code, given as plain digits with any # and hyphens. */
 export function findShortCode(outline: string): ShortCode | null {

@@ -12,7 +12,7 @@ export function HelplinePanel({ number }: { number: string }): ReactNode {
     <Panel>
       <InfoRow
         isHeading
-        icon="lifebuoy"
+        icon="headset"
         title={t(`guidance.helplines.${helpline}.name`)}
         caption={t('numbers.helplineCaption')}
       />

@@ -94,6 +94,8 @@ export function TextField({
         placeholderTextColor={palette.muted}
         cursorColor={palette.action}
         selectionColor={Platform.select({ ios: palette.action })}
+        // A browser lays pasted text out before it reports the change.
+        maxLength={Platform.select({ web: MAX_HELD_LENGTH })}
         onChangeText={reportChange}
         onFocus={(event) => {
           setIsFocused(true);

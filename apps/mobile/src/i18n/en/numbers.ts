@@ -7,7 +7,7 @@ export const numbers = {
     mayBeFaked: 'If your phone showed exactly this, it may have been faked.',
   },
   helplineCaption: 'A helpline that this app recommends',
-  helplineCaution: 'Some callers pose as this helpline. To apply, dial it yourself.',
+  helplineCaution: 'A caller’s number can be faked. To apply, dial it yourself.',
   seeReports: 'See reports on this number',
   shortCodes: {
     police: {

@@ -8,7 +8,7 @@ export const numbers = {
     mayBeFaked: '着信画面のとおりなら、表示が偽装されていることもあります。',
   },
   helplineCaption: 'このアプリでご案内している窓口',
-  helplineCaution: 'この窓口をかたる電話もあります。手続きは、ご自身でかけて行ってください。',
+  helplineCaution: '着信の番号は偽装できます。手続きは、ご自身でかけて行ってください。',
   seeReports: 'この番号の報告を見る',
   shortCodes: {
     police: {

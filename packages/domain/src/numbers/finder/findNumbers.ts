@@ -1,8 +1,8 @@
 import { describeNumber, fitsNumberingPlan, JAPAN_CALLING_CODE } from '../phoneNumber';
 import { findDigitRuns, outline, type DigitGroup } from './digitRuns';
 import { foldDigits } from './foldDigits';
-import { readRun, type Reading } from './readings';
-import { toE164, type Repair } from './spelling';
+import { readRun } from './readings';
+import { toE164, type Reading, type Repair } from './spelling';
 
 /**
  * Why a number is only a guess: it needed a repair, its digits can be parted in another way too

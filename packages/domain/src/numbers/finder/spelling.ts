@@ -1,6 +1,6 @@
 import { findCallingCode } from '../callingCodes';
+import { isCarrierService } from '../carrierServices';
 import { fitsNumberingPlan, isNumber, JAPAN_CALLING_CODE } from '../phoneNumber';
-import { isCarrierService } from '../shortCodes';
 
 /** What had to be assumed to make a number of some digits. */
 export type Repair = 'dial_prefix' | 'lost_zero' | 'lost_plus';
