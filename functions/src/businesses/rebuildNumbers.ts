@@ -61,8 +61,9 @@ async function writeListings(session: Session, batch: NumberState[]): Promise<vo
   for (const [id, fields] of due) {
     if (!storedIds.has(id)) transaction.set(db.collection(NAME_INDEX).doc(id), fields);
   }
-  for (const { snapshot, fields = null } of businesses)
+  for (const { snapshot, fields = null } of businesses) {
     writeIfChanged(transaction, snapshot, fields);
+  }
   for (const it of numbers) writeIfChanged(transaction, it.snapshot, listingRecord(it, it.entries));
 }
 

@@ -63,8 +63,9 @@ export async function onTerminal(
   function tell(place: Place, outcome: string, { cause, value }: Problem): void {
     const what = `${outcome}: ${cause}`;
     tally(what, 1);
-    if (verbose)
+    if (verbose) {
       remarks.push(`${describePlace(place)}: ${what}${value ? `: ${quote(value)}` : ''}\n`);
+    }
   }
 
   async function flush(): Promise<void> {

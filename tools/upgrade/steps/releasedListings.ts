@@ -1,7 +1,6 @@
 // Release 1.0.0 kept imports and corrections mixed on the public records. This reads them apart.
 import {
   corporateNumberOf,
-  hasLegalForm,
   namedSchema,
   optionalTextSchema,
   prefectureSchema,

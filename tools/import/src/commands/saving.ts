@@ -30,7 +30,8 @@ export async function removeSource(target: Target, id: string): Promise<void> {
   );
   const ids = loaded.flat().map((source) => source.id);
   const isKnown = ids.includes(id) || id === UNCREDITED;
-  if (isKnown && ((await removeDirectory(target, id)) || (await removeWarnings(target, id))))
+  if (isKnown && ((await removeDirectory(target, id)) || (await removeWarnings(target, id)))) {
     return;
+  }
   throw new ImportError(`No source "${id}" is loaded. Loaded: ${ids.join(', ') || 'none'}.`);
 }

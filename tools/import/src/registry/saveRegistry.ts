@@ -3,7 +3,7 @@ import { findExisting, VALUES_PER_QUERY } from '@donata/functions/businesses/doc
 import { findNumbers } from '@donata/functions/businesses/findNumbers';
 import { REGISTRY, type RegistryRecord } from '@donata/functions/businesses/listing';
 import { rebuildNumbers } from '@donata/functions/businesses/rebuildNumbers';
-import { chunk, uniq } from 'es-toolkit';
+import { uniq } from 'es-toolkit';
 import type { Target } from '../importer';
 import type { RegistryChange } from './registryImporter';
 
