@@ -9,12 +9,12 @@ import { never } from './backend';
 
 const require = createRequire(import.meta.url);
 const authPackage = require.resolve('@firebase/auth/package.json');
+const auth = require(path.join(authPackage, '..', require(authPackage)['react-native']));
 
 /** What outlasts a restart because it holds no state of the app's, or is cleared by hand. */
 const LIBRARIES = {
   '@donata/domain': domain,
   'firebase/app': require('firebase/app'),
-  'firebase/auth': require(path.join(authPackage, '..', require(authPackage)['react-native'])),
   'firebase/firestore/lite': require('firebase/firestore/lite'),
   'firebase/functions': require('firebase/functions'),
   'expo-crypto': require('node:crypto'),
@@ -48,6 +48,8 @@ export async function launch(device) {
   };
   const modules = {
     ...LIBRARIES,
+    // The SDK keeps one instance of each persistence class, and a restart must empty it.
+    'firebase/auth': { ...auth, inMemoryPersistence: class extends auth.inMemoryPersistence {} },
     'donata-adapters': { adapters },
     '@react-native-async-storage/async-storage': { default: disk },
     '@react-native-community/netinfo': {
