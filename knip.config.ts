@@ -9,9 +9,9 @@ export default {
   ignoreExportsUsedInFile: { interface: true, type: true },
   workspaces: {
     '.': {
-      // These are run by their paths, as is the Kotlin compiler.
+      // These are run by their paths, as are Hermes and the Kotlin compiler. Babel loads its preset.
       entry: ['bench/*/measure.ts', 'bench/import/bare*.ts'],
-      ignoreDependencies: ['kotlin-compiler'],
+      ignoreDependencies: ['babel-preset-expo', 'hermes-engine-cli', 'kotlin-compiler'],
     },
     'packages/domain': { includeEntryExports: true },
     dev: {

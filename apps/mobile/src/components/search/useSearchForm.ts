@@ -57,7 +57,10 @@ export function useSearchForm(field: RefObject<TextFieldHandle | null>): SearchF
 
   async function paste(): Promise<void> {
     const copied = (await getStringAsync().catch(() => '')).trim();
-    if (copied === '') return setReply({ kind: 'refusal', reason: 'nothing_to_paste' });
+    if (copied === '') {
+      setReply({ kind: 'refusal', reason: 'nothing_to_paste' });
+      return;
+    }
     if (copied.length <= MAX_NUMBER_INPUT_LENGTH) replaceText(copied);
     const answer = answerSearch(copied, mode);
     // A name search sends its words to the server, so the user first sees what the clipboard held.

@@ -96,8 +96,9 @@ function inContext(text: string, groups: DigitGroup[], reading: Reading): Meanin
   const before = text.slice(Math.max(0, span.start - CONTEXT_LENGTH), span.start);
   if (REFERENCE_LABEL.test(before)) {
     if (repair !== null) return asDigits(text, groups);
-    if (couldBeSerial(groups, number))
+    if (couldBeSerial(groups, number)) {
       return { kind: 'guess', number, doubt: 'reference', ...span };
+    }
   }
   if (isFirm) return { kind: 'number', number, ...span };
   return { kind: 'guess', number, doubt: repair ?? 'grouping', ...span };
