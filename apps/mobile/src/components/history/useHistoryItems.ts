@@ -1,5 +1,6 @@
 import { labelNews, type LabelFacts, type LabelNews } from '@donata/domain';
-import { useDeferredValue, useMemo } from 'react';
+import { useIsFocused } from '@react-navigation/native';
+import { useMemo, useState } from 'react';
 import { useDeviceLabels } from '@/queries/deviceLabels';
 import type { FoundLabels } from '@/services/labels';
 import { useHistory, type HistoryEntry } from '@/stores/history';
@@ -20,16 +21,20 @@ function withNews(entry: HistoryEntry, labels: FoundLabels | null): HistoryItem 
   return { number, lastViewedAt, facts: news || !seen ? onDevice : seen, news };
 }
 
-/**
- * The newest entries, brought up to date from the labels on the device. Nothing is sent. Opening a
- * Detail changes them, so they are deferred: the Detail is drawn before the list beneath it.
- */
+/** Opening a Detail changes history, and redrawing the list beneath it would delay the Detail. */
+function useHeldWhileCovered(items: HistoryItem[]): HistoryItem[] {
+  const isFocused = useIsFocused();
+  const [shown, setShown] = useState(items);
+  if (isFocused && shown !== items) setShown(items);
+  return shown;
+}
+
+/** The newest entries, brought up to date from the labels on the device. Nothing is sent. */
 export function useHistoryItems(limit?: number): HistoryItem[] {
   const { entries } = useHistory();
   const newest = useMemo(() => entries.slice(0, limit), [entries, limit]);
   // Sorted, so that a visit which only reorders the entries reads no label again.
   const labels = useDeviceLabels(newest.map(({ number }) => number).sort());
-  return useDeferredValue(
-    useMemo(() => newest.map((entry) => withNews(entry, labels)), [newest, labels]),
-  );
+  const items = useMemo(() => newest.map((entry) => withNews(entry, labels)), [newest, labels]);
+  return useHeldWhileCovered(items);
 }
