@@ -40,7 +40,7 @@ export async function choosingAPlan({ app, stop }) {
   await app.button(plan.subscribe.month).click();
   await stopAtPlan('plan-pending', app.role('group', plan.standing.ofDevice));
   await app.button(/^(Clear the payment|支払いを完了する)$/).click();
-  await stopAtPlan('plan-subscribed', app.heading(plan.headline.kept));
+  await stopAtPlan('plan-subscribed', app.text(plan.standing.added));
   await app.button(/^(Expire|期限切れにする)$/).click();
   await stopAtPlan('plan-expired', app.text(plan.state.expired));
 }

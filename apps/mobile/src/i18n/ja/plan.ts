@@ -8,7 +8,7 @@ export const plan = {
     too_many_installs: 'この端末では、まだ有効になっていません',
     used_elsewhere: 'ほかの端末でご利用中です',
     active: '{{date}}まで有効です',
-    renews: '次回の更新は{{date}}です',
+    renews: '契約の更新日は{{date}}です',
     ends: '{{date}}で終了します',
     expired: '有効期間が終わり、現在は無料プランです',
   },
