@@ -1,6 +1,7 @@
 import { act, configure, fireEvent, render, screen } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 import { App } from '@/App';
+import { TextField } from '@/components/ui';
 import { resetDeviceStores } from '@/stores/deviceStore';
 import { usePreferences } from '@/stores/preferences';
 
@@ -53,4 +54,15 @@ test('typing never hands the text back to the native field, which would end a ka
   expect(screen.getByLabelText('Clear the field')).toBeTruthy();
   const { value, defaultValue, maxLength } = field().props;
   expect([value, defaultValue, maxLength]).toEqual([undefined, '', undefined]);
+});
+
+test('a field whose style changes keeps what was typed, not the text that it began with', () => {
+  const field = (fontSize) => (
+    <TextField label="Field" initialText="pasted" isInvalid={false} style={{ fontSize }} />
+  );
+  render(field(24));
+  fireEvent.changeText(screen.getByLabelText('Field'), 'corrected');
+  expect(screen.getByLabelText('Field').props.defaultValue).toBe('pasted');
+  screen.rerender(field(18));
+  expect(screen.getByLabelText('Field').props.defaultValue).toBe('corrected');
 });

@@ -65,18 +65,27 @@ export function TextField({
   const { fontSize, lineHeight } = useTextSize('body');
   const [isFocused, setIsFocused] = useState(false);
   const input = useRef<TextInput>(null);
-  const [preset, setPreset] = useState({ text: initialText, revision: 0 });
+  // On iOS, a line height pushes a single line of text off centre.
+  const inputStyle = [styles.input, { fontSize }, rest.multiline && { lineHeight }, style];
+  const styleKey = JSON.stringify(inputStyle);
+  const [currentText, setCurrentText] = useState(initialText);
+  const [preset, setPreset] = useState({ text: initialText, styleKey, revision: 0 });
+
+  // When its font or colour changes, a native input goes back to its `defaultValue`.
+  if (preset.styleKey !== styleKey) setPreset({ ...preset, text: currentText, styleKey });
 
   function setText(text: string): void {
+    setCurrentText(text);
     // An uncontrolled input can be cleared, but takes other text only when it mounts.
     if (text === '') return input.current?.clear();
     setIsFocused(false);
-    setPreset(({ revision }) => ({ text, revision: revision + 1 }));
+    setPreset(({ revision }) => ({ text, styleKey, revision: revision + 1 }));
   }
 
   function reportChange(typed: string): void {
     const text = typed.slice(0, MAX_HELD_LENGTH);
-    if (text !== typed) setText(text);
+    if (text === typed) setCurrentText(text);
+    else setText(text);
     onChangeText?.(text);
   }
 
@@ -105,8 +114,7 @@ export function TextField({
           setIsFocused(false);
           onBlur?.(event);
         }}
-        // On iOS, a line height pushes a single line of text off centre.
-        style={[styles.input, { fontSize }, rest.multiline && { lineHeight }, style]}
+        style={inputStyle}
         {...rest}
       />
       {accessory}
