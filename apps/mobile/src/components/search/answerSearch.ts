@@ -14,7 +14,11 @@ export type SearchMode = (typeof SEARCH_MODES)[number];
 
 interface Refusal {
   kind: 'refusal';
-  reason: RefusalReason | `name_${Exclude<NameQuery['kind'], 'name'>}` | 'nothing_to_paste';
+  reason:
+    | RefusalReason
+    | `name_${Exclude<NameQuery['kind'], 'name'>}`
+    | 'nothing_to_paste'
+    | 'paste_not_allowed';
 }
 
 /** An answer that is shown where the text was entered. `nameOffer` may be searched as a name. */

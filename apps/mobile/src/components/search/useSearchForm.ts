@@ -1,8 +1,8 @@
 import { MAX_NUMBER_INPUT_LENGTH } from '@donata/domain';
 import { useNavigation } from '@react-navigation/native';
-import { getStringAsync } from 'expo-clipboard';
+import { getStringAsync, hasStringAsync } from 'expo-clipboard';
 import { useState, type RefObject } from 'react';
-import { Keyboard } from 'react-native';
+import { Keyboard, Platform } from 'react-native';
 import type { TextFieldHandle } from '@/components/ui';
 import { useOpenNumber } from '@/routes/useOpenNumber';
 import { answerSearch, type Reply, type SearchAnswer, type SearchMode } from './answerSearch';
@@ -16,6 +16,18 @@ interface SearchForm {
   clear: () => void;
   paste: () => Promise<void>;
   submit: () => void;
+}
+
+/** The clipboard's text, or null if the user did not allow reading it. */
+async function readClipboard(): Promise<string | null> {
+  try {
+    const text = await getStringAsync();
+    // iOS answers a refusal with empty text, but still tells whether there is any.
+    const wasRefused = text === '' && Platform.OS === 'ios' && (await hasStringAsync());
+    return wasRefused ? null : text.trim();
+  } catch {
+    return null;
+  }
 }
 
 /** The text stays exactly as typed: rewriting it would break a Japanese IME's composition. */
@@ -56,9 +68,10 @@ export function useSearchForm(field: RefObject<TextFieldHandle | null>): SearchF
   }
 
   async function paste(): Promise<void> {
-    const copied = (await getStringAsync().catch(() => '')).trim();
-    if (copied === '') {
-      setReply({ kind: 'refusal', reason: 'nothing_to_paste' });
+    const copied = await readClipboard();
+    if (!copied) {
+      const reason = copied === null ? 'paste_not_allowed' : 'nothing_to_paste';
+      setReply({ kind: 'refusal', reason });
       return;
     }
     if (copied.length <= MAX_NUMBER_INPUT_LENGTH) replaceText(copied);

@@ -19,6 +19,7 @@ export const search = {
   },
   refusal: {
     nothing_to_paste: 'There is no text to paste. Copy a number or a message first.',
+    paste_not_allowed: 'Pasting was not allowed. Tap Paste again, and allow it.',
     too_few_digits: 'Too few digits. Enter a Japanese number: 10 or 11 digits, starting with 0.',
     too_many_digits: 'Too many digits. Enter a Japanese number: 10 or 11 digits, starting with 0.',
     too_few_digits_abroad:
@@ -31,7 +32,7 @@ export const search = {
     no_number: 'This holds no phone number. Enter a Japanese number.',
     text_too_long: 'That text is too long. Paste only the part with the number.',
     name_blank: 'Enter a business name.',
-    name_no_letters: 'Signs alone match nothing. Enter a business name.',
+    name_no_letters: 'Symbols alone match nothing. Enter a business name.',
     name_legal_form_only: 'That is only a legal form, such as “Co., Ltd.” Add the name itself.',
     name_too_long: 'That name is too long. Part of it is enough.',
   },
@@ -52,7 +53,7 @@ export const search = {
   linked: { title: 'Look up a number', received: 'Received text', other: 'Look up another number' },
   withheld: {
     title: 'Calls that show no number',
-    body: 'A withheld or payphone call has no number to look up. If a number was shown, enter it above.',
+    body: 'A withheld or payphone call has no number to look up. If a number was shown, look that up.',
     more: 'What to do about withheld calls',
   },
   recent: 'Recent searches',
