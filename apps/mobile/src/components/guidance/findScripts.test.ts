@@ -27,6 +27,9 @@ test.each([
   'サンプル商事',
   '我孫子市役所',
   '東京地方裁判所',
+  'みのうら歯科',
+  'たいほう薬品',
+  'かんぷう会',
   'Lawson',
   'Hair treatment',
 ])('"%s" finds none', (text) => {

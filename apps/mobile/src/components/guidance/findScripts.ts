@@ -5,15 +5,15 @@ import { SCRIPTS, type Script } from './topics';
 const KEYWORDS: Record<Script, { japanese: string; english: string }> = {
   unpaidFees: {
     japanese:
-      '未納 みのう 未払 みばらい 滞納 架空 請求 法的措置 裁判に 電子マネー ギフトカード プリペイド',
+      '未納 みのうりょう 未払 みばらい 滞納 架空 請求 法的措置 裁判に 電子マネー ギフトカード プリペイド',
     english: 'unpaid overdue bill fee fees giftcard',
   },
   refund: {
-    japanese: '還付 かんぷ 払い戻 払戻 返金 過払 給付金 医療費 保険料',
+    japanese: '還付 かんぷきん 払い戻 払戻 返金 過払 給付金 医療費 保険料',
     english: 'refund refunds atm',
   },
   fakePolice: {
-    japanese: '警察 けいさつ 警官 警視庁 県警 府警 刑事 検察 逮捕 たいほ 捜査',
+    japanese: '警察 けいさつ 警官 警視庁 県警 府警 刑事 検察 逮捕 たいほじょう 捜査',
     english: 'police arrest warrant',
   },
   inspection: {
