@@ -62,11 +62,11 @@ export const articles = {
       },
       {
         heading: 'Kept only on this device',
-        body: 'Your search history, the details saved for offline use, authors that you hid, your settings and the call-screen labels. They stay out of device backups. An incoming number is matched on the device and is not sent anywhere.',
+        body: 'Your search history, the details saved for offline use, your drafts, authors that you hid, your settings and the call-screen labels. They stay out of device backups. An incoming number is matched on the device and is not sent anywhere.',
       },
       {
         heading: 'Sent when you search',
-        body: 'The number or name goes to the server. To show your own vote and reports, the number is also sent with your anonymous ID. Donata keeps no record of who searched for what. The clipboard is read only when you tap Paste. A pasted or shared message is read on your phone, and only the number to look up is sent.',
+        body: 'The number or name goes to the server. To show your own vote and reports, the number is also sent with your anonymous ID. Donata keeps no record of who searched for what. The clipboard is read only when you tap Paste. A pasted or shared message is read on your phone, and only the number to look up is sent. If you tap “Search the web for it”, your browser sends the number to Google.',
       },
       {
         heading: 'Kept on the server',

@@ -3,7 +3,7 @@ export const onboarding = {
   next: 'Next',
   welcome: {
     title: 'Who is that calling?',
-    lead: 'See the report count and the business while it rings. Free, with no account.',
+    lead: 'Spot an often-reported number while it rings. Free, with no account.',
     lookUp: {
       title: 'Look up a number or name',
       body: 'Public warnings are shown too.',

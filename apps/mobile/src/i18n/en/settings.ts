@@ -19,7 +19,7 @@ export const settings = {
     title: 'Delete my data',
     caption: 'Removes your reports, votes and history',
     question: 'Delete your data?',
-    body: 'This deletes the reports, votes and flags sent from this device and its anonymous account, and clears its history, labels and settings. It cannot be undone. Donata Plus is not cancelled, and can be restored afterwards. Today’s limits and any ban stay.',
+    body: 'This deletes the reports, votes and flags sent from this device and its anonymous account, and clears its history, drafts, labels and settings. It cannot be undone. Donata Plus is not cancelled, and can be restored afterwards. Today’s limits and any ban stay.',
     confirm: 'Delete',
     failed: 'The deletion did not finish.',
     notBegun: 'Nothing was deleted.',
