@@ -3,8 +3,8 @@ export const numbers = {
   naviDial: 'ナビダイヤル（通話料有料）',
   misfit: {
     title: '番号をお確かめください',
-    wrongLength: 'この始まりの番号は{{expectedDigits}}桁ですが、{{digits}}桁になっています。',
-    noRange: '日本の電話番号には、この始まりのものが見当たりません。',
+    wrongLength: 'この数字で始まる番号は{{expectedDigits}}桁ですが、{{digits}}桁になっています。',
+    noRange: 'この数字で始まる日本の電話番号は、見当たりません。',
     mayBeFaked: '着信画面のとおりなら、表示が偽装されていることもあります。',
   },
   helplineCaption: 'このアプリでご案内している窓口',

@@ -38,7 +38,7 @@ export const guidance = {
     },
     international: {
       name: 'International call stop centre',
-      about: 'Stops international calls to a landline for free.',
+      about: 'Stops international calls to and from a landline for free.',
     },
   },
   blocking: {

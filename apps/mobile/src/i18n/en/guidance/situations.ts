@@ -55,7 +55,7 @@ export const situations = {
         body: 'Tell your family, and let voicemail take your calls. Do not open the door to a stranger.',
       },
       {
-        title: 'Your word on a contract',
+        title: 'Your agreement to a contract',
         body: 'Most contracts sold by phone or at the door can be cancelled within 8 days, counting the day that you got the papers (cooling-off). Call 188 even if it is later than that.',
       },
     ],

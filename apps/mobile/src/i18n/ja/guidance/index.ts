@@ -36,7 +36,7 @@ export const guidance = {
     },
     international: {
       name: '国際電話不取扱受付センター',
-      about: '固定電話の国際電話を、無料で止められます。',
+      about: '固定電話と海外との発着信を、無料で止められます。',
     },
   },
   blocking: {
