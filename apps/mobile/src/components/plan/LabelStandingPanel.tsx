@@ -8,7 +8,7 @@ import { useLabelStanding } from '@/queries/useLabelStanding';
 import { useNow } from '@/stores/clock';
 import { usePlan } from '@/stores/plan';
 
-function formatAge(t: TFunction, asOf: number, now: number): string {
+function formatLabelAge(t: TFunction, asOf: number, now: number): string {
   const count = (Date.parse(japanDay(now)) - Date.parse(japanDay(asOf))) / DAY_MS;
   const date = formatInstant(t, asOf, 'shortDate');
   return count > 0 ? t('plan.standing.daysOld', { count, date }) : t('common.time.today');
@@ -38,7 +38,7 @@ export function LabelStandingPanel(): ReactNode {
   const standing = ofDevice ?? ofFreePlan;
   if (!standing) return null;
   const title = t(ofDevice ? 'plan.standing.ofDevice' : 'plan.standing.ofFreePlan');
-  const age: Fact = [t('labels.asOf'), formatAge(t, standing.asOf, now)];
+  const age: Fact = [t('labels.asOf'), formatLabelAge(t, standing.asOf, now)];
   return (
     <Panel role="group" aria-label={title}>
       <InfoRow isHeading icon="tag-text-outline" title={title} />

@@ -8,7 +8,7 @@ const KINDS = {
   restored: 'done',
   nothing_to_restore: 'status',
   cancelled: 'status',
-  store_failed: 'error',
+  app_store_failed: 'error',
   pending: 'status',
   unverified: 'status',
   used_elsewhere: 'status',

@@ -81,7 +81,7 @@ export const plan = {
     nothing_to_restore: 'No active purchase was found to restore.',
     cancelled: 'The purchase was cancelled. You were not charged.',
     pending: 'Waiting for your payment. The plan starts by itself once it clears.',
-    store_failed: 'The store could not finish that. Try again.',
+    app_store_failed: 'The store could not finish that. Try again.',
     unverified:
       'Your purchase is recorded but not confirmed yet. The plan starts by itself once there is a connection.',
     used_elsewhere:

@@ -19,14 +19,14 @@ import { currentPlan, recordPlanFacts, usePlanActivity, usePlanFacts } from './p
 
 export const APP_STORE_DEADLINE_MS = 10_000;
 
-/** How often a running plan is verified again, which finds a refund and keeps its place. */
+/** How often a running plan is verified again, to notice a refund and keep this device on it. */
 const REVERIFY_AFTER_MS = 12 * HOUR_MS;
 
 /** The server's answers are taken in order, so that an older one never replaces a newer one. */
 const enqueue = createSerialQueue();
 
 /** An app store that names no purchase may only be signed out, so the last one is kept. */
-export function recordAppStoreWord({ proof, isPending, ...purchase }: StoreEntitlement): void {
+export function recordAppStoreAnswer({ proof, isPending, ...purchase }: StoreEntitlement): void {
   const known = usePlanFacts.getState();
   const news: Partial<PlanFacts> = proof === null ? {} : { purchase: { ...purchase, proof } };
   const hasCleared = purchase.active && proof !== known.purchase?.proof;
@@ -77,7 +77,7 @@ export function verifyPlan({ onlyIfRoom, isNeeded }: Verification): Promise<void
 
     const { uid, entitlement, refusal } = answer;
     const known = usePlanFacts.getState();
-    // A plan that runs by the server's clock was ended, if at all, by a clock that was set ahead.
+    // The server says that the plan runs, so a later time seen here came from a clock set ahead.
     const isConfirmed = entitlement.active && !refusal;
     const now = isConfirmed ? Date.now() : Math.max(known.now, Date.now());
     const question = questionForServer({ ...known, purchase, entitlement, now });
@@ -105,9 +105,9 @@ async function askAppStore(): Promise<StoreEntitlement | null> {
   if (!adapters.billing) return null;
   const before = usePlanFacts.getState();
   const asked = withDeadline(adapters.billing.getEntitlement(), APP_STORE_DEADLINE_MS);
-  const word = await asked.catch(() => null);
+  const fromAppStore = await asked.catch(() => null);
   const { purchase, pendingSince } = usePlanFacts.getState();
-  return purchase === before.purchase && pendingSince === before.pendingSince ? word : null;
+  return purchase === before.purchase && pendingSince === before.pendingSince ? fromAppStore : null;
 }
 
 /**
@@ -118,13 +118,14 @@ export async function checkPlan({ retryRefused = false } = {}): Promise<void> {
   // A device that was just cleared gets no new account until its user starts again.
   if (!usePreferences.getState().isOnboarded) return;
   const wasReset = watchForReset();
-  const word = await askAppStore();
+  const fromAppStore = await askAppStore();
   if (wasReset()) return;
-  if (word) recordAppStoreWord(word);
+  if (fromAppStore) recordAppStoreAnswer(fromAppStore);
   else recordPlanFacts({});
   usePlanActivity.setState({ hasAskedAppStore: true });
 
-  const isRefused = (): boolean => word?.active === true && currentPlan().status !== 'active';
+  const isRefused = (): boolean =>
+    fromAppStore?.active === true && currentPlan().status !== 'active';
   await verifyPlan({
     onlyIfRoom: true,
     isNeeded: async () => (retryRefused && isRefused()) || isVerificationDue(),

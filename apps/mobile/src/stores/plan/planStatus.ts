@@ -12,7 +12,7 @@ export const REFUSALS = ['rejected', 'too_many_installs', 'used_elsewhere'] as c
 
 export type PlanRefusal = (typeof REFUSALS)[number];
 
-/** All that the device knows of the plan: the app store's word, the server's, and the time. */
+/** All that the device knows of the plan: the app store's answer, the server's, and the time. */
 export const planFactsSchema = z.object({
   /** The newest purchase that the app store has named. */
   purchase: entitlementSchema
@@ -29,6 +29,7 @@ export const planFactsSchema = z.object({
       proof: z.string(),
       uid: z.string(),
       at: instantSchema.catch(0),
+      /** What `questionForServer` gave then. A different one needs a new answer. */
       question: z.string().catch(''),
       refusal: z.enum(REFUSALS).nullable().catch(null),
     })
@@ -54,7 +55,7 @@ export type PlanStatus =
 const PENDING_MS = DAY_MS;
 
 /**
- * What a verification would settle. It changes with the app store's word, and when the granted
+ * What a verification would settle. It changes with the app store's answer, and when the granted
  * period ends, because Google Play keeps one proof across renewals.
  */
 export function questionForServer({ purchase, entitlement, now }: PlanFacts): string {
@@ -74,7 +75,7 @@ export function planStatus(facts: PlanFacts): PlanStatus {
   const isNews = isNewsToServer(facts);
   const isPaid = purchase?.active === true && now < (purchase.expiresAt ?? Infinity);
 
-  // Only the server starts a plan, but the app store's word is enough to end one.
+  // Only the server starts a plan, but the app store's answer is enough to end one.
   const hasEndedEarly = isNews && !isPaid;
   if (granted === 'active' && !hasEndedEarly) return 'active';
 

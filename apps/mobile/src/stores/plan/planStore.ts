@@ -11,7 +11,7 @@ import {
 
 /** The answer to a tap on Subscribe or Restore, where the status alone does not give it. */
 export type PlanNotice =
-  'subscribed' | 'restored' | 'nothing_to_restore' | 'cancelled' | 'store_failed';
+  'subscribed' | 'restored' | 'nothing_to_restore' | 'cancelled' | 'app_store_failed';
 
 export interface Plan {
   status: PlanStatus;

@@ -1,26 +1,26 @@
 import { NO_ENTITLEMENT } from '@donata/domain';
 import type { BillingService, StoreEntitlement } from '@/adapters/billing';
 import { watchForReset } from '../deviceStore';
-import { recordAppStoreWord, verifyPlan } from './checkPlan';
+import { recordAppStoreAnswer, verifyPlan } from './checkPlan';
 import { currentPlan, usePlanActivity, type PlanNotice } from './planStore';
 
 const NOTICES = {
-  purchase: { granted: 'subscribed', notGranted: 'store_failed' },
+  purchase: { granted: 'subscribed', notGranted: 'app_store_failed' },
   restore: { granted: 'restored', notGranted: 'nothing_to_restore' },
 } as const;
 
 type Action = keyof typeof NOTICES;
 
-/** Gives the app store's word, or null if the user backed out. */
+/** Gives the app store's answer, or null if the user backed out. */
 type AppStoreVisit = () => Promise<StoreEntitlement | null>;
 
 async function claimPlan(action: Action, visit: AppStoreVisit): Promise<PlanNotice | null> {
   const wasReset = watchForReset();
-  const word = await visit();
+  const fromAppStore = await visit();
   if (wasReset()) return null;
-  if (!word) return 'cancelled';
-  recordAppStoreWord(word);
-  await verifyPlan({ onlyIfRoom: !word.active });
+  if (!fromAppStore) return 'cancelled';
+  recordAppStoreAnswer(fromAppStore);
+  await verifyPlan({ onlyIfRoom: !fromAppStore.active });
 
   const { status, canSubscribe } = currentPlan();
   if (status === 'active') return NOTICES[action].granted;
@@ -30,7 +30,7 @@ async function claimPlan(action: Action, visit: AppStoreVisit): Promise<PlanNoti
 async function runAction(action: Action, visit: AppStoreVisit): Promise<void> {
   if (currentPlan().busyWith) return;
   usePlanActivity.setState({ busyWith: action, notice: null });
-  const notice = await claimPlan(action, visit).catch(() => 'store_failed' as const);
+  const notice = await claimPlan(action, visit).catch(() => 'app_store_failed' as const);
   usePlanActivity.setState({ busyWith: null, notice });
 }
 
@@ -39,8 +39,8 @@ export function subscribe(billing: BillingService, productId: string): Promise<v
     const result = await billing.purchase(productId);
     if (result.outcome === 'cancelled') return null;
     if (result.outcome === 'pending') return { ...NO_ENTITLEMENT, proof: null, isPending: true };
-    const { outcome, ...word } = result;
-    return word;
+    const { outcome, ...fromAppStore } = result;
+    return fromAppStore;
   });
 }
 
