@@ -25,8 +25,10 @@ async function readClipboard(): Promise<string | null> {
     // iOS answers a refusal with empty text, but still tells whether there is any.
     const wasRefused = text === '' && Platform.OS === 'ios' && (await hasStringAsync());
     return wasRefused ? null : text.trim();
-  } catch {
-    return null;
+  } catch (error) {
+    return error instanceof Error && 'code' in error && error.code === 'ERR_NO_PERMISSION'
+      ? null
+      : '';
   }
 }
 
