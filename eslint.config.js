@@ -25,7 +25,7 @@ const services = {
   message: 'Screens and components reach services through queries and stores.',
 };
 const state = {
-  group: ['@/hooks/*', '@/queries/*', '@/stores/*'],
+  group: ['@/hooks/*', '@/queries/*', '@/stores/*', '@/writes/*'],
   message: 'Services hold no app state.',
 };
 const views = {
@@ -83,7 +83,7 @@ export default defineConfig(
   layer(['apps/**/*.{ts,tsx}', 'functions/**/*.ts', 'tools/**/*.ts']),
   layer(['packages/domain/**/*.ts'], platforms),
   layer([`${APP}/{screens,components,navigation}/**/*.{ts,tsx}`], backends, services),
-  layer([`${APP}/{hooks,queries,stores}/**/*.{ts,tsx}`], backends, views),
+  layer([`${APP}/{hooks,queries,stores,writes}/**/*.{ts,tsx}`], backends, views),
   layer([`${APP}/{services,firebase}/**/*.ts`], state, views),
   {
     files: [...TESTS, '**/*.js'],

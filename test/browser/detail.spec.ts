@@ -152,7 +152,7 @@ test('check 11: offline, a number seen before opens with the badge and no postin
   await expect(app.reportCount(12)).toBeVisible();
   await expect(app.button('Write report')).toBeDisabled();
   await expect(app.vote('answered')).toBeDisabled();
-  await expect(app.text('You cannot post or vote without a connection')).toBeVisible();
+  await expect(app.text('Posting and voting need a connection')).toBeInViewport();
 
   await context.setOffline(false);
   await expect(app.button('Write report')).toBeEnabled();

@@ -14,6 +14,7 @@ const MESSAGES = {
 
 const READ_DEADLINE = 10_000;
 const CALL_DEADLINE = 30_000;
+const TOAST_MS = 6000;
 
 test.beforeEach(({ page }) => page.clock.install());
 
@@ -83,41 +84,73 @@ for (const [fault, usualMessage] of Object.entries(MESSAGES)) {
       await expect(app.text('Labels were updated.')).toBeVisible();
     });
 
-    test('a report, a flag, a withdrawal and a vote are neither lost nor doubled', async ({
+    test('every kind of write says only what is known, and is neither lost nor doubled', async ({
       app,
       phone,
     }) => {
-      const landed = fault === 'cut off';
+      const refusal = app.text('did not accept the request');
+      const unconfirmed = app.text('not confirmed yet');
+
+      /** Acts while an endpoint is broken, and takes the way forward that the app then offers. */
+      async function write(endpoint, act, { deadline = CALL_DEADLINE } = {}) {
+        const { hit, mend } = await breakEndpoint(app.page, endpoint, fault);
+        await act();
+        await hit;
+        if (fault === 'hanging') await app.page.clock.fastForward(deadline);
+        if (fault === 'hanging' && endpoint === 'flagReport') {
+          await expect(app.text('Checking whether it arrived')).toBeVisible();
+          await app.page.clock.fastForward(deadline);
+        }
+        // The app can read back all but a flag, and so finds out by itself that it was saved.
+        if (fault === 'cut off' && endpoint !== 'flagReport') return;
+        await expect(fault === 'refusing' ? refusal : unconfirmed).toBeVisible();
+        if (fault === 'refusing') {
+          mend();
+          await app.page.clock.fastForward(TOAST_MS);
+          return act();
+        }
+        await expect(app.text(/was not (posted|changed|withdrawn|sent|saved)/)).toHaveCount(0);
+        mend();
+        // The app also sends it again by itself, at the turn of any minute.
+        const again = app.button(/^(Send again now|Submit|Save changes)$/);
+        await expect(async () => {
+          if (await unconfirmed.isVisible()) await again.click({ timeout: 2000 });
+        }).toPass();
+      }
+
       await seedReports(phone.number, 1);
       await app.openNumber(phone.number);
+      await write('votes', () => app.vote('answered').click(), asRead);
+      await expect(app.vote('answered')).toHaveAccessibleName('Answered 1');
 
       await app.draftReport('届けたい報告');
-      await failOnce(app, 'submitReport', () => app.submit());
-      await expect(app.role('textbox', 'Details')).toHaveValue('届けたい報告');
-      await app.submit();
-      await expect(
-        app.text(landed ? 'was already posted' : 'Your report was posted'),
-      ).toBeVisible();
+      await write('submitReport', () => app.submit());
+      await expect(app.text('Your report was posted')).toBeVisible();
       await expect(app.reportCount(2)).toBeVisible();
 
       await app.scrollTo(app.button('Options for this report'));
-      await app.button('Options for this report').click();
-      await app.row('Flag for moderators').click();
-      await app.role('radio', 'Spam').click();
-      await failOnce(app, 'flagReport', () => app.confirm('Send flag'));
-      await app.confirm('Send flag');
-      await expect(app.text(landed ? 'already flagged' : 'Your flag was sent')).toBeVisible();
+      await write('flagReport', async () => {
+        await app.button('Options for this report').click();
+        await app.row('Flag for moderators').click();
+        await app.role('radio', 'Spam').click();
+        await app.confirm('Send flag');
+      });
+      await expect(app.text('Your flag was sent')).toBeVisible();
 
       await app.button('Options for your report').click();
-      await failOnce(app, 'withdrawReport', () => app.confirm('Withdraw report'));
-      await app.confirm('Withdraw report');
-      await expect(app.reportCount(1)).toBeVisible();
+      await app.row('Reword').click();
+      await app.role('textbox', 'Details').fill('書き直した報告');
+      await write('editReport', () => app.button('Save changes').click());
+      await expect(app.text('Your changes were saved')).toBeVisible();
+      await expect(app.reviews.filter({ hasText: '書き直した報告' })).toBeVisible();
 
-      await app.page.reload();
-      await failOnce(app, 'votes', () => app.vote('answered').click(), asRead);
-      await expect(app.vote('answered')).toHaveAccessibleName(landed ? 'Answered 1' : 'Answered');
-      await app.vote('answered').click();
-      await expect(app.vote('answered')).toHaveAccessibleName('Answered 1');
+      await write('withdrawReport', async () => {
+        await app.button('Options for your report').click();
+        await app.row('Withdraw').click();
+        await app.confirm('Withdraw report');
+      });
+      await expect(app.text('Your report was withdrawn')).toBeVisible();
+      await expect(app.reviews).toHaveCount(1);
       await expect
         .poll(() => readNumber(liveDb, phone.number))
         .toMatchObject({ reportCount: 1, answeredVotes: 1 });

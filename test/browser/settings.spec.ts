@@ -7,13 +7,6 @@ import { expect, test } from './support/fixtures';
 
 const auth = getAuth(emulatorApp());
 
-async function uidOf(app) {
-  const [, user] = Object.entries(await app.storage()).find(([key]) =>
-    key.startsWith('firebase:authUser'),
-  );
-  return JSON.parse(user).uid;
-}
-
 test('language and appearance are chosen at once, and kept', async ({ app, page }) => {
   await app.open('/settings');
   await app.role('radio', 'Dark').click();
@@ -34,7 +27,7 @@ test('Delete my data clears the server and the device, and the plan can be resto
   await expect
     .poll(() => readNumber(liveDb, phone.number))
     .toMatchObject({ reportCount: 1, answeredVotes: 1 });
-  const uid = await uidOf(app);
+  const uid = await app.uid();
   await app.back();
   await app.openTab('settings');
   await app.button('Subscribe monthly').click();
@@ -69,12 +62,12 @@ test('an install whose account was deleted in the console gets a new one', async
   await page.clock.install();
   await app.openNumber(phone.number);
   await app.draftReport('残る下書き');
-  const uid = await uidOf(app);
+  const uid = await app.uid();
   await auth.deleteUser(uid);
   await page.clock.fastForward(2 * HOUR_MS);
   await app.submit();
   await expect(app.reportCount(1)).toBeVisible();
-  expect(await uidOf(app)).not.toBe(uid);
+  expect(await app.uid()).not.toBe(uid);
 });
 
 for (const [name, damage] of [

@@ -49,7 +49,7 @@ export class App {
   }
 
   vote(choice: 'answered' | 'unanswered') {
-    return this.role('radio', new RegExp(`^${this.words.reports[choice]}( |$)`));
+    return this.role('radio', new RegExp(`^${this.words.votes[choice]}( |$)`));
   }
 
   reportCount(count: number) {
@@ -120,6 +120,14 @@ export class App {
       if (!(await locator.isVisible())) await this.scroll(screens);
       expect(await locator.isVisible()).toBe(true);
     }).toPass({ intervals: [30], timeout: 90_000 });
+  }
+
+  /** This install's uid, once it has signed in. */
+  async uid() {
+    const stored = await this.page.waitForFunction(
+      () => localStorage['firebase:authUser:demo:[DEFAULT]'],
+    );
+    return JSON.parse(await stored.jsonValue()).uid;
   }
 
   storage() {

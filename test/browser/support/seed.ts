@@ -1,6 +1,7 @@
 import { storeCounted } from '@donata/functions/counting/writeCounted';
 import { countedReports } from '@donata/functions/reports/countedReports';
 import { PROJECT_ID } from '@donata/dev/emulators/addresses';
+import { japanDay } from '@donata/domain';
 import type { Page } from '@playwright/test';
 import { isolatedDb, liveDb } from '../../support/database';
 import { storedReport } from '../../support/posts';
@@ -18,6 +19,16 @@ export function seedReports(number: string, count: number, fields = {}, db = liv
     }),
   );
   return storeCounted(db, countedReports, reports, now);
+}
+
+export async function storedReports(number: string) {
+  const { docs } = await liveDb.collection('reports').where('number', '==', number).get();
+  return docs.map((report) => ({ id: report.id, ...report.data() }));
+}
+
+/** Uses up some of an install's limits for today. */
+export function spendLimits(uid: string, spent) {
+  return liveDb.doc(`limits/${uid}_${japanDay(Date.now())}`).set(spent, { merge: true });
 }
 
 /**

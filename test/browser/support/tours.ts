@@ -8,6 +8,7 @@ import { findingNames } from './namesTour';
 import { breakEndpoint, holdEndpoint } from './network';
 import { pasting } from './pastingTour';
 import { choosingAPlan, startingOut } from './planTours';
+import { rewording } from './rewordingTour';
 import { ownDatabase } from './seed';
 import { meetingTrouble } from './troubleTour';
 import { checkingSources } from './sourcesTour';
@@ -94,7 +95,7 @@ function inflate(value) {
 }
 
 async function posting({ app, stop, phone }) {
-  const { common, reports } = app.words;
+  const { common, myReports, reports } = app.words;
   const { mend } = await breakEndpoint(app.page, 'signUp', 'refusing');
   await app.openNumber(phone.number);
   await app.scrollTo(app.role('alert'));
@@ -107,18 +108,19 @@ async function posting({ app, stop, phone }) {
   await stop('report-form-errors');
   await app.button(common.close).click();
   await stop('report-discard');
-  await app.confirm(reports.form.discard);
+  await app.row(reports.leave.discard).click();
   await app.draftReport('電気料金が安くなるという案内でした。');
   await stop('report-form');
   await app.submit();
   await stop('report-posted', app.text(reports.outcome.posted));
   await app.scrollTo(app.button(reports.menu.openOwn));
   await app.button(reports.menu.openOwn).click();
+  await stop('report-own-menu');
+  await app.row(myReports.withdraw).click();
   await stop('report-withdraw');
   await app.page.reload();
-  await app.draftReport();
-  await app.submit();
-  await stop('report-limit', app.role('alert'));
+  await app.button(reports.write).click();
+  await stop('report-limit', app.button(reports.limit.rewordInstead));
 
   const db = await ownDatabase(app.page);
   const number = '81422200000';
@@ -181,6 +183,7 @@ export const TOURS = {
   reading,
   detailStates,
   posting,
+  rewording,
   settingUp,
   startingOut,
   choosingAPlan,

@@ -4,6 +4,7 @@ import { readProof } from '@donata/dev/sandbox/proof';
 import { toBase64 } from '@donata/domain';
 import { withReceipt } from '@donata/functions/plan/purchases';
 import { memoryServer } from '../labels';
+import { createPosting } from './posting';
 
 export const never = () => new Promise(() => undefined);
 
@@ -28,6 +29,8 @@ const FAULTS = {
   slow: (answer) => delayed(answer(), 8000),
   /** After every deadline. */
   late: (answer) => delayed(answer(), 40_000),
+  /** The request itself arrives after every deadline, and after any that was sent next. */
+  overtaken: (answer) => delayed(null, 90_000).then(answer),
 };
 
 export const FAULT_NAMES = Object.keys(FAULTS);
@@ -51,6 +54,7 @@ export function createBackend(now) {
   const banned = new Set();
   /** The author of each public post. */
   const posts = [];
+  const posting = createPosting(now, banned);
   const purchases = new Map();
   const faults = {};
   const requests = [];
@@ -79,6 +83,7 @@ export function createBackend(now) {
 
   /** Each gives its result, or the reason for refusing. */
   const callables = {
+    ...posting.callables,
     verifyPurchase: (uid, claim) => (isDeleted(uid) ? 'account_deleted' : verify(uid, claim)),
     post(uid) {
       if (isDeleted(uid)) return 'account_deleted';
@@ -130,9 +135,28 @@ export function createBackend(now) {
       const file = labels.files.get(id);
       const data = file ? { data: toBase64(file) } : labels.manifests[id];
       const time = new Date(now());
-      const found = data && { name, fields: firestoreFields(data), updateTime: time };
+      const fields = data ? firestoreFields(data) : posting.votes.get(name);
+      const found = fields && { name, fields, updateTime: time };
       return reply(200, [{ ...(found ? { found } : { missing: name }), readTime: time }]);
     },
+    /** The one query that the app makes with no screen: for its own reports on a number. */
+    runQuery(body, uid) {
+      const [, byNumber] = JSON.parse(body).structuredQuery.where.compositeFilter.filters;
+      const documents = posting
+        .ownOn(uid, byNumber.fieldFilter.value.stringValue)
+        .map(({ id }) => ({
+          name: `projects/demo/databases/(default)/documents/reportAuthors/${id}`,
+          updateTime: new Date(now()),
+        }));
+      return reply(
+        200,
+        documents.map((document) => ({ document })),
+      );
+    },
+    commit: (body, uid) =>
+      posting.saveVote(uid, JSON.parse(body).writes[0].update)
+        ? reply(200, {})
+        : failure(403, 'Denied', 'PERMISSION_DENIED'),
   };
 
   function answer(endpoint, { body, headers }) {
@@ -152,6 +176,7 @@ export function createBackend(now) {
 
   return {
     ...{ labels, accounts, banned, posts, fetch, verify, isPaidUp, isDeleted, beginDeletion },
+    posting,
     /** Makes an endpoint fail until it is mended. */
     fail: (endpoint, fault) => void (faults[endpoint] = fault),
     mend: () => Object.keys(faults).forEach((endpoint) => (faults[endpoint] = null)),

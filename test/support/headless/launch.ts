@@ -23,6 +23,7 @@ const LIBRARIES = {
     settings: { firebase: { projectId: 'demo', apiKey: 'demo' }, emulators: null },
   },
   '@/lifecycle/backgroundTask': { scheduleBackgroundTask: () => undefined },
+  '@/routes/rootNavigation': { openMyReports: () => undefined },
 };
 
 export async function launch(device) {
@@ -76,10 +77,14 @@ export async function launch(device) {
     ...(await import('@/services/connection')),
     ...(await import('@/stores/deletion')),
     ...(await import('@/stores/deviceStore')),
+    ...(await import('@/stores/drafts')),
     ...(await import('@/stores/labels')),
+    ...(await import('@/stores/outbox')),
     ...(await import('@/stores/plan')),
     ...(await import('@/stores/preferences')),
     ...(await import('@/stores/toast')),
+    ...(await import('@/writes/castVote')),
+    ...(await import('@/writes/reportActions')),
   };
   const appStore = await import('@donata/dev/app/sandboxBilling');
   adapters.billing = { ...appStore.sandboxBilling, ...device.billing };

@@ -12,6 +12,7 @@ const REFUSALS = [
 export function formatFailure(t: TFunction, error: unknown, whatFailed: string): string {
   const { kind, reason } = asFailure(error);
   const refusal = REFUSALS.find((known) => known === reason);
+  if (refusal === 'banned' || refusal === 'account_deleted') return t(`posting.access.${refusal}`);
   return refusal
     ? t(`reports.refusal.${refusal}`)
     : t('common.twoSentences', { first: whatFailed, second: t(`common.failure.${kind}`) });

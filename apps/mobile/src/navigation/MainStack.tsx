@@ -4,6 +4,7 @@ import { use, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useReducedMotion } from 'react-native-reanimated';
 import { ToastHost } from '@/components/ui';
+import { rootNavigation } from '@/routes/rootNavigation';
 import type { StackRoutes } from '@/routes/types';
 import { ArticleScreen } from '@/screens/ArticleScreen';
 import { BlockingScreen } from '@/screens/BlockingScreen';
@@ -12,6 +13,7 @@ import { GuidanceListScreen } from '@/screens/GuidanceListScreen';
 import { GuidanceScreen } from '@/screens/GuidanceScreen';
 import { HelplinesScreen } from '@/screens/HelplinesScreen';
 import { LabelGuideScreen } from '@/screens/LabelGuideScreen';
+import { MyReportsScreen } from '@/screens/MyReportsScreen';
 import { NameResultsScreen } from '@/screens/NameResultsScreen';
 import { NumberDetailScreen } from '@/screens/NumberDetailScreen';
 import { OnboardingScreen } from '@/screens/OnboardingScreen';
@@ -50,6 +52,7 @@ export function MainStack(): ReactNode {
   const isStill = useReducedMotion();
   return (
     <NavigationContainer
+      ref={rootNavigation}
       linking={links}
       theme={themeOfNavigators(use(SchemeContext))}
       documentTitle={{ formatter: () => t('common.appName') }}
@@ -69,6 +72,7 @@ export function MainStack(): ReactNode {
           // It rises like a modal. A native one would cover the toast, and clash with its own sheet.
           options={{ animation: isStill ? 'none' : 'slide_from_bottom', gestureEnabled: false }}
         />
+        <Stack.Screen name="MyReports" component={MyReportsScreen} />
         <Stack.Screen name="GuidanceList" component={GuidanceListScreen} />
         <Stack.Screen name="Guidance" component={GuidanceScreen} />
         <Stack.Screen name="Helplines" component={HelplinesScreen} />

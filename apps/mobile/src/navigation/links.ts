@@ -22,6 +22,8 @@ export const links: LinkingOptions<StackRoutes> = {
       Home: { screens: { Search: '', History: 'history', Settings: 'settings' } },
       NumberDetail: 'number/:dialled',
       NameResults: 'name/:query',
+      WriteReport: 'draft/:draftId',
+      MyReports: 'my-reports',
       GuidanceList: 'help',
       Helplines: 'helplines',
       Blocking: 'blocking',

@@ -58,7 +58,7 @@ export function readAhead(number: string): void {
   ]);
 }
 
-function refreshNumber(number: string): Promise<void> {
+export function refreshNumber(number: string): Promise<void> {
   return queryClient.invalidateQueries({ queryKey: numberKey(number) });
 }
 

@@ -17,20 +17,6 @@ export interface ReportList extends ReadableReports {
   paging: Paging;
 }
 
-export function dropFromLaterPages({ number, id }: Report): void {
-  queryClient.setQueriesData<InfiniteData<ReportPage>>(
-    { queryKey: numberKey(number, 'pages') },
-    (data) =>
-      data && {
-        ...data,
-        pages: data.pages.map((page) => ({
-          ...page,
-          reports: page.reports.filter((report) => report.id !== id),
-        })),
-      },
-  );
-}
-
 export function useReadableReports(reports: Report[]): ReadableReports {
   const { tags } = useHiddenAuthors();
   return useMemo(() => {

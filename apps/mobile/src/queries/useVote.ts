@@ -1,53 +1,41 @@
 import { withOwnVote, type Tallies } from '@donata/domain';
-import { queryOptions, useMutation, useQuery } from '@tanstack/react-query';
-import { selectionAsync } from 'expo-haptics';
-import { useTranslation } from 'react-i18next';
-import { formatFailure } from '@/i18n/formatFailure';
-import { readVoteStanding, saveVote } from '@/services/votes';
+import { useQuery } from '@tanstack/react-query';
+import { NO_VOTE, readVoteStanding, type VoteStanding } from '@/services/votes';
+import { useKnownLimits } from '@/stores/limits';
+import { usePendingWrite, voteSubject, type PendingWrite } from '@/stores/outbox';
 import { numberKey, queryClient } from '@/stores/queryClient';
-import { showToast } from '@/stores/toast';
 
-interface Voting {
+interface ShownVote {
   choice: boolean | null;
   tallies: Tallies;
-  vote: (answered: boolean) => void;
+  pending: PendingWrite | undefined;
 }
 
-export function useVote(number: string, publicTallies: Tallies, canPost: boolean): Voting {
-  const { t } = useTranslation();
-  const options = queryOptions({
+export function knownStanding(number: string): VoteStanding {
+  return queryClient.getQueryData<VoteStanding>(numberKey(number, 'vote')) ?? NO_VOTE;
+}
+
+export function amendStanding(number: string, change: Partial<VoteStanding>): void {
+  queryClient.setQueryData(numberKey(number, 'vote'), { ...knownStanding(number), ...change });
+}
+
+/** A read that is under way may have begun before a vote, so it is dropped for a new one. */
+export function refreshStanding(number: string): void {
+  void queryClient.invalidateQueries({ queryKey: numberKey(number, 'vote') });
+}
+
+/** A vote shows from the tap on, and rolls back if the server refuses it or does not confirm it. */
+export function useVote(number: string, publicTallies: Tallies, enabled: boolean): ShownVote {
+  const { data: standing = NO_VOTE } = useQuery({
     queryKey: numberKey(number, 'vote'),
     queryFn: () => readVoteStanding(number),
+    enabled,
   });
-  const { data: standing } = useQuery({ ...options, enabled: canPost });
-
-  const { mutate, isPending, variables } = useMutation({
-    // Taps are sent in turn, so the last one wins.
-    scope: { id: `vote/${number}` },
-    mutationFn: async (answered: boolean) => {
-      // From the first vote on, the public tallies may or may not include it.
-      const before = await queryClient.query({ ...options, staleTime: 'static' });
-      const others = before.others ?? publicTallies;
-      queryClient.setQueryData(options.queryKey, { ...before, others });
-      await saveVote(number, answered);
-      await queryClient.cancelQueries(options);
-      queryClient.setQueryData(options.queryKey, { choice: answered, others });
-    },
-    onError: (error) =>
-      showToast(formatFailure(t, error, t('reports.vote.failed')), { isError: true }),
-    // A vote that got no answer may have landed, and the tallies may have been a saved copy's.
-    onSettled: () => void queryClient.invalidateQueries(options),
-  });
-
-  const choice = isPending ? variables : (standing?.choice ?? null);
-  return {
-    choice,
-    // Until an earlier vote is ruled in or out, adding this one could count the user twice.
-    tallies: standing ? withOwnVote(standing.others ?? publicTallies, choice) : publicTallies,
-    vote: (answered) => {
-      // A device with nothing to vibrate votes all the same.
-      selectionAsync().catch(() => null);
-      mutate(answered);
-    },
-  };
+  const pending = usePendingWrite(voteSubject(number));
+  const choice =
+    pending?.write.kind === 'vote' && pending.stage !== 'unanswered'
+      ? pending.write.answered
+      : standing.choice;
+  const counted = useKnownLimits().isBanned ? null : choice;
+  return { choice, tallies: withOwnVote(standing.others ?? publicTallies, counted), pending };
 }

@@ -18,7 +18,8 @@ export type StackRoutes = {
   /** The number in any form that the search field takes, since it may come from a link. */
   NumberDetail: { dialled: string };
   NameResults: { query: string };
-  WriteReport: { number: string };
+  WriteReport: { draftId: string };
+  MyReports: undefined;
   GuidanceList: undefined;
   Guidance: { topic: GuidanceTopic };
   Helplines: undefined;

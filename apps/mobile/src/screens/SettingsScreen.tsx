@@ -4,6 +4,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { LabelPanel } from '@/components/labels/LabelPanel';
 import { LabelsBanner } from '@/components/labels/LabelsBanner';
+import { MyReportsLink } from '@/components/myReports/MyReportsLink';
 import { PlanPanel } from '@/components/plan/PlanPanel';
 import { AboutLinks } from '@/components/settings/AboutLinks';
 import { DeleteMyData } from '@/components/settings/DeleteMyData';
@@ -19,6 +20,7 @@ export function SettingsScreen(): ReactNode {
         <LabelsBanner switchOnly />
         <LabelPanel />
         <PlanPanel />
+        <MyReportsLink />
         <DisplayPanel />
         <SectionBar title={t('settings.aboutSection')} />
         <AboutLinks />

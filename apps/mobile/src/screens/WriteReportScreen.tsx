@@ -1,73 +1,43 @@
-import { describeNumber, reportDraftSchema, type ReportDraft } from '@donata/domain';
-import { zodResolver } from '@hookform/resolvers/zod';
+import { describeNumber } from '@donata/domain';
 import { useIsFocused } from '@react-navigation/native';
-import { useEffect, useRef, useState, type ReactNode } from 'react';
-import { useForm, type FieldErrors } from 'react-hook-form';
+import { useEffect, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { ScrollView } from 'react-native';
-import { DiscardGuard } from '@/components/reportForm/DiscardGuard';
-import {
-  AnsweredField,
-  BodyField,
-  CallTimeField,
-  PurposeField,
-} from '@/components/reportForm/fields';
-import { SubmitFooter } from '@/components/reportForm/SubmitFooter';
-import { Column, IconButton, Page, PageScroll, TitleBar } from '@/components/ui';
+import { LeaveGuard } from '@/components/reportForm/LeaveGuard';
+import { ReportForm } from '@/components/reportForm/ReportForm';
+import { IconButton, Page, TitleBar } from '@/components/ui';
 import { joinFacts } from '@/i18n/formatNumber';
-import { useSubmitReport } from '@/queries/useReportActions';
 import type { ScreenProps } from '@/routes/types';
+import { findDraft, showInForm, useDrafts } from '@/stores/drafts';
 
+/** Shows a draft, and closes when that is gone: saved by the server, or discarded. */
 export function WriteReportScreen({ route, navigation }: ScreenProps<'WriteReport'>): ReactNode {
   const { t } = useTranslation();
-  const { number, display } = describeNumber(route.params.number);
-  const { mutate: post, isPending, isSuccess, error } = useSubmitReport();
-  const { control, handleSubmit, formState } = useForm<ReportDraft>({
-    resolver: zodResolver(reportDraftSchema),
-    defaultValues: { number, purpose: undefined, answered: undefined, calledAt: null, body: '' },
-    mode: 'onChange',
-  });
+  const { draftId } = route.params;
   const isFocused = useIsFocused();
-  const scroll = useRef<ScrollView>(null);
-  const [isTyping, setIsTyping] = useState(false);
+  const stored = useDrafts(() => findDraft(draftId));
+  const isGone = stored === undefined;
+  // The last version stays on the screen while that slides away.
+  const [draft, setDraft] = useState(stored);
+  if (stored && stored !== draft) setDraft(stored);
 
+  useEffect(() => showInForm(draftId), [draftId]);
   useEffect(() => {
-    if (isSuccess && isFocused) navigation.goBack();
-  }, [isSuccess, isFocused, navigation]);
+    if (isGone && isFocused) navigation.goBack();
+  }, [isGone, isFocused, navigation]);
 
-  function revealErrors({ purpose, answered }: FieldErrors<ReportDraft>): void {
-    if (purpose ?? answered) scroll.current?.scrollTo({ y: 0 });
-    else scroll.current?.scrollToEnd();
-  }
-
-  /** The body is the last field, so this holds it above a keyboard that has just opened. */
-  function followTyping(): void {
-    if (isTyping) scroll.current?.scrollToEnd();
-  }
-
+  if (!draft) return null;
+  const { display } = describeNumber(draft.fields.number);
   return (
     <Page>
       <TitleBar
-        title={t('reports.write')}
-        caption={joinFacts(t, display, t('reports.form.noSignUp'))}
+        title={t(draft.original ? 'reports.form.rewordTitle' : 'reports.write')}
+        caption={joinFacts(t, display, draft.original ? null : t('reports.form.noSignUp'))}
         action={
           <IconButton icon="close" label={t('common.close')} onPress={() => navigation.goBack()} />
         }
       />
-      <PageScroll ref={scroll} onLayout={followTyping} onContentSizeChange={followTyping}>
-        <Column gap="gutter">
-          <PurposeField control={control} />
-          <AnsweredField control={control} />
-          <CallTimeField control={control} />
-          <BodyField control={control} onFocusChange={setIsTyping} />
-        </Column>
-      </PageScroll>
-      <SubmitFooter
-        isSending={isPending}
-        error={error}
-        onSubmit={() => void handleSubmit((draft) => post(draft), revealErrors)()}
-      />
-      <DiscardGuard hasDraft={formState.isDirty && !isSuccess} isSending={isPending} />
+      <ReportForm key={draft.id} draft={draft} />
+      <LeaveGuard draft={stored} />
     </Page>
   );
 }

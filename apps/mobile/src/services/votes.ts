@@ -1,7 +1,6 @@
 import {
   COUNTED_VOTES,
   countedVoteSchema,
-  nextRevision,
   othersTallies,
   voteId,
   VOTES,
@@ -24,10 +23,20 @@ export interface VoteStanding {
   choice: boolean | null;
   /** Null while the user has never voted here, when the public tallies are just that. */
   others: Tallies | null;
+  revision: number;
 }
 
-/** The highest revision of any vote that has been read or sent since launch. */
-let highestRevision = 0;
+export const NO_VOTE: VoteStanding = { choice: null, others: null, revision: 0 };
+
+export interface OwnVote {
+  number: string;
+  answered: boolean;
+  revision: number;
+}
+
+export async function readOwnVote(number: string): Promise<OwnVote | null> {
+  return readDocument(doc(ownDb, VOTES, voteId(number, await signIn())), voteSchema);
+}
 
 export async function readVoteStanding(number: string): Promise<VoteStanding> {
   const id = voteId(number, await signIn());
@@ -40,18 +49,12 @@ export async function readVoteStanding(number: string): Promise<VoteStanding> {
     return othersTallies(before, tallies, after) ?? readOthers(after);
   }
 
-  const [vote, counted] = await Promise.all([
-    readDocument(doc(ownDb, VOTES, id), voteSchema),
-    readCounted(),
-  ]);
-  if (!vote) return { choice: null, others: null };
-  highestRevision = Math.max(highestRevision, vote.revision);
-  return { choice: vote.answered, others: await readOthers(counted) };
+  const [vote, counted] = await Promise.all([readOwnVote(number), readCounted()]);
+  if (!vote) return NO_VOTE;
+  return { choice: vote.answered, others: await readOthers(counted), revision: vote.revision };
 }
 
-export async function saveVote(number: string, answered: boolean): Promise<void> {
-  const revision = nextRevision(highestRevision, Date.now());
-  highestRevision = revision;
+export async function saveVote({ number, answered, revision }: OwnVote): Promise<void> {
   const authorId = await signIn();
   const vote = { number, authorId, answered, revision, createdAt: serverTimestamp() };
   await request(() => setDoc(doc(ownDb, VOTES, voteId(number, authorId)), vote));

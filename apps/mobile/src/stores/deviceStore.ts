@@ -1,5 +1,5 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import type { z } from 'zod';
+import { z } from 'zod';
 import { create, type StoreApi, type UseBoundStore } from 'zustand';
 import { createJSONStorage, persist, type StateStorage } from 'zustand/middleware';
 import { i18n } from '@/i18n';
@@ -17,6 +17,14 @@ interface DeviceStoreOptions<State> {
   migrations?: readonly Migration[];
   /** Gives every field a fallback, so that `{}` is the first state and one bad field spoils no other. */
   schema: z.ZodType<State>;
+}
+
+/** A stored list. A damaged item is dropped, and the others stay. */
+export function listOfIntact<Item>(item: z.ZodType<Item>): z.ZodType<Item[]> {
+  return z
+    .array(item.nullable().catch(null))
+    .transform((items) => items.filter((each) => each !== null))
+    .catch([]);
 }
 
 export function reportSaveFailure(): void {

@@ -1,7 +1,7 @@
 import { instantSchema, labelFacts, numberSchema, type NumberDetail } from '@donata/domain';
 import { z } from 'zod';
 import { keepSavedDetailsOf, readSavedDetail, saveDetail } from '@/services/savedDetails';
-import { createDeviceStore, reportSaveFailure, watchForReset } from './deviceStore';
+import { createDeviceStore, listOfIntact, reportSaveFailure, watchForReset } from './deviceStore';
 import { dismissToast } from './toast';
 
 /** Also the bound on saved Details, since each belongs to an entry. */
@@ -26,11 +26,8 @@ export type HistoryEntry = z.infer<typeof entrySchema>;
 export const useHistory = createDeviceStore({
   name: 'history',
   schema: z.object({
-    /** Newest first. A damaged entry is dropped, and the others stay. */
-    entries: z
-      .array(entrySchema.nullable().catch(null))
-      .transform((entries) => entries.filter((entry) => entry !== null))
-      .catch([]),
+    /** Newest first. */
+    entries: listOfIntact(entrySchema),
   }),
 });
 

@@ -3,8 +3,8 @@ import { domesticNumberSchema } from '../numbers';
 import { PURPOSES } from '../records';
 import { checkReportBody, type BodyProblem } from './reportBody';
 
-/** The messages of a draft's issues. They are codes, which the app translates. */
-export type DraftProblem = 'purpose_required' | 'answered_required' | BodyProblem;
+/** The messages of a draft's issues. They are codes, not words for a screen. */
+type DraftProblem = 'purpose_required' | 'answered_required' | BodyProblem;
 
 const textSchema = z.object({ number: z.string(), body: z.string() });
 

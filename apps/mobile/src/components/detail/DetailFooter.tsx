@@ -16,11 +16,7 @@ export function DetailFooter({ number, detail, access }: DetailFooterProps): Rea
   return (
     <PageFooter>
       {detail && isDomestic(number) && (
-        <WriteReportButton
-          label={t(hasInformation(detail) ? 'reports.write' : 'reports.writeFirst')}
-          number={number}
-          access={access}
-        />
+        <WriteReportButton number={number} isFirst={!hasInformation(detail)} access={access} />
       )}
       <Caption centered>{t('detail.disclaimer')}</Caption>
     </PageFooter>

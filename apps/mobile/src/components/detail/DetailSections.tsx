@@ -7,6 +7,7 @@ import {
 } from '@donata/domain';
 import type { ReactNode } from 'react';
 import { CallPatterns } from '@/components/charts/CallPatterns';
+import { UnpublishedReports } from '@/components/myReports/UnpublishedReports';
 import { PageBlock } from '@/components/ui';
 import { VotePanel } from '@/components/votes/VotePanel';
 import type { PostingAccess } from '@/queries/usePostingAccess';
@@ -32,6 +33,7 @@ export function DetailSections({
   const isKnown = hasInformation(detail);
   return (
     <PageBlock>
+      {takesPosts && <UnpublishedReports number={caller.number} />}
       {/* With no reports, the listing is in the first screenful. */}
       {reports.length > 0 && <ListingPanel caller={caller} record={record} />}
       {takesPosts && <VotePanel number={caller.number} publicTallies={record} access={access} />}

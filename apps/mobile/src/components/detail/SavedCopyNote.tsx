@@ -1,12 +1,12 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActivityIndicator, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { RetriedNote } from '@/components/app/RetriedNote';
-import { Caption, Note, Panel, RetryNote, Row } from '@/components/ui';
+import { BusyNote, Note, Panel, RetryNote, Row } from '@/components/ui';
 import type { Retry } from '@/hooks/useRetry';
 import { formatMoment } from '@/i18n/formatTime';
 import { useNow } from '@/stores/clock';
-import { extent, space, usePalette } from '@/theme';
+import { extent, space } from '@/theme';
 import type { FailureKind } from '@/utils/failure';
 
 interface SavedCopyNoteProps {
@@ -18,14 +18,12 @@ interface SavedCopyNoteProps {
 
 export function SavedCopyNote({ readAt, failure, retry }: SavedCopyNoteProps): ReactNode {
   const { t } = useTranslation();
-  const { action } = usePalette();
   const time = formatMoment(t, readAt, useNow());
   if (retry.isTrying || failure === null) {
     return (
       <Panel style={styles.panel}>
-        <Row role="status" style={styles.trying}>
-          <ActivityIndicator aria-hidden color={action} />
-          <Caption>{t('common.loading')}</Caption>
+        <Row style={styles.trying}>
+          <BusyNote text={t('common.loading')} />
         </Row>
       </Panel>
     );

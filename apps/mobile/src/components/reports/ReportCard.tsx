@@ -3,10 +3,12 @@ import { useRecyclingState } from '@shopify/flash-list';
 import { memo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
+import { WriteStatus } from '@/components/app/WriteStatus';
 import { AppText, Caption, IconButton, PageBlock, Panel, Row, TextButton } from '@/components/ui';
 import { joinFacts } from '@/i18n/formatNumber';
 import { formatMoment } from '@/i18n/formatTime';
 import { useNow } from '@/stores/clock';
+import { usePendingWrite } from '@/stores/outbox';
 import { space } from '@/theme';
 import { PurposePill } from './PurposePill';
 
@@ -43,6 +45,7 @@ export const ReportCard = memo(function ReportCard({
 }: ReportCardProps): ReactNode {
   const { t } = useTranslation();
   const now = useNow();
+  const pending = usePendingWrite(report.id);
   const answer = t(report.answered ? 'reports.answered' : 'reports.unanswered');
   const posted = formatMoment(t, report.createdAt, now);
   const called = formatMoment(t, report.calledAt, now);
@@ -61,6 +64,7 @@ export const ReportCard = memo(function ReportCard({
           {/* Authorship arrives late, so it changes only the icon and shifts nothing. */}
           <IconButton
             bare
+            disabled={pending !== undefined && pending.write.kind !== 'flag'}
             icon={isOwn ? 'account-edit-outline' : 'dots-horizontal'}
             label={t(isOwn ? 'reports.menu.openOwn' : 'reports.menu.open')}
             onPress={() => onOpenMenu(report)}
@@ -72,6 +76,7 @@ export const ReportCard = memo(function ReportCard({
           </Caption>
         )}
         <Body report={report} />
+        {pending && <WriteStatus key={report.id} pending={pending} />}
       </Panel>
     </PageBlock>
   );

@@ -1,78 +1,50 @@
-import { FLAG_REASONS, type FlagReason, type Report } from '@donata/domain';
+import type { Report } from '@donata/domain';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActionButton, ChoiceChips, LinkRow, Note, RowGroup, Sheet } from '@/components/ui';
-import { formatFailure } from '@/i18n/formatFailure';
-import { useFlagReport } from '@/queries/useReportActions';
-import { hideAuthor } from '@/stores/hiddenAuthors';
+import { BusyNote, RetryNote, Sheet } from '@/components/ui';
+import { useOwnReportsOn } from '@/queries/useOwnReports';
+import { failureOf } from '@/utils/failure';
+import { AuthorOptions } from './AuthorOptions';
+import { FlagQuestion } from './FlagQuestion';
+import { ReaderOptions } from './ReaderOptions';
+import { WithdrawQuestion } from './WithdrawQuestion';
 
 interface ReportMenuProps {
   report: Report;
   onClose: () => void;
 }
 
-function FlagForm({ report, onClose }: ReportMenuProps): ReactNode {
-  const { t } = useTranslation();
-  const [reason, setReason] = useState<FlagReason>();
-  const { mutate, isPending, error } = useFlagReport(report);
-  return (
-    <>
-      <ChoiceChips
-        label={t('reports.menu.flagTitle')}
-        options={FLAG_REASONS.map((value) => ({
-          value,
-          label: t(`reports.menu.flagReason.${value}`),
-        }))}
-        value={reason}
-        onChange={setReason}
-      />
-      {error && <Note kind="error" text={formatFailure(t, error, t('reports.menu.failed'))} />}
-      <ActionButton
-        label={t('reports.menu.flagSubmit')}
-        disabled={!reason}
-        busy={isPending}
-        onPress={() => {
-          if (reason) mutate(reason, { onSuccess: onClose });
-        }}
-      />
-    </>
-  );
-}
-
-/** What a reader can do about someone else's report. */
+/** It offers nothing until it is known whose report this is, so that nobody flags their own. */
 export function ReportMenu({ report, onClose }: ReportMenuProps): ReactNode {
   const { t } = useTranslation();
-  const [isFlagging, setIsFlagging] = useState(false);
-  const { authorTag } = report;
+  const ownReports = useOwnReportsOn(report.number);
+  const [question, setQuestion] = useState<'flag' | 'withdraw' | null>(null);
+
+  function content(): ReactNode {
+    if (question === 'flag') return <FlagQuestion report={report} onClose={onClose} />;
+    if (question === 'withdraw') return <WithdrawQuestion report={report} onClose={onClose} />;
+
+    if (!ownReports.data) {
+      const failure = failureOf(ownReports);
+      if (!failure) return <BusyNote text={t('common.loading')} />;
+      const retry = (): void => void ownReports.refetch();
+      return <RetryNote kind="error" text={t(`common.failure.${failure}`)} onRetry={retry} />;
+    }
+
+    const own = ownReports.data.find(({ id }) => id === report.id);
+    return own ? (
+      <AuthorOptions report={own} onWithdraw={() => setQuestion('withdraw')} onClose={onClose} />
+    ) : (
+      <ReaderOptions report={report} onFlag={() => setQuestion('flag')} onClose={onClose} />
+    );
+  }
+
   return (
     <Sheet
-      title={t(isFlagging ? 'reports.menu.flagTitle' : 'reports.menu.title')}
+      title={t(question ? `reports.menu.${question}Title` : 'reports.menu.title')}
       onClose={onClose}
     >
-      {isFlagging ? (
-        <FlagForm report={report} onClose={onClose} />
-      ) : (
-        <RowGroup>
-          <LinkRow
-            icon="flag-outline"
-            title={t('reports.menu.flag')}
-            caption={t('reports.menu.flagCaption')}
-            onPress={() => setIsFlagging(true)}
-          />
-          {authorTag !== null && (
-            <LinkRow
-              icon="eye-off-outline"
-              title={t('reports.menu.hideAuthor')}
-              caption={t('reports.menu.hideAuthorCaption')}
-              hint={null}
-              onPress={() => {
-                hideAuthor(authorTag);
-                onClose();
-              }}
-            />
-          )}
-        </RowGroup>
-      )}
+      {content()}
     </Sheet>
   );
 }

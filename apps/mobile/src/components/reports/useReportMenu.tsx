@@ -1,8 +1,7 @@
 import type { Report } from '@donata/domain';
-import { useCallback, useState, type ReactNode } from 'react';
-import { useOwnReportIds } from '@/queries/useOwnReportIds';
+import { useState, type ReactNode } from 'react';
+import { useOwnReportsOn } from '@/queries/useOwnReports';
 import { ReportMenu } from './ReportMenu';
-import { WithdrawSheet } from './WithdrawSheet';
 
 interface ReportMenuControl {
   isOwn: (report: Report) => boolean;
@@ -12,18 +11,11 @@ interface ReportMenuControl {
 }
 
 export function useReportMenu(number: string, hasReports: boolean): ReportMenuControl {
-  const { data: ownIds, isError, refetch } = useOwnReportIds(number, hasReports);
+  const { data: own } = useOwnReportsOn(number, hasReports);
   const [chosen, setChosen] = useState<Report | null>(null);
-  const isOwn = ({ id }: Report): boolean => ownIds?.includes(id) ?? false;
-  const Menu = chosen && isOwn(chosen) ? WithdrawSheet : ReportMenu;
-
-  const open = useCallback(
-    (report: Report) => {
-      if (isError) void refetch();
-      setChosen(report);
-    },
-    [isError, refetch],
-  );
-
-  return { isOwn, open, sheet: chosen && <Menu report={chosen} onClose={() => setChosen(null)} /> };
+  return {
+    isOwn: (report) => own?.some(({ id }) => id === report.id) ?? false,
+    open: setChosen,
+    sheet: chosen && <ReportMenu report={chosen} onClose={() => setChosen(null)} />,
+  };
 }

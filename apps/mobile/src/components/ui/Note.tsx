@@ -1,9 +1,9 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { ActivityIndicator, View } from 'react-native';
 import { useAnnouncement } from '@/hooks/useAnnouncement';
-import { useTextSize } from '@/theme';
-import { AppText } from './AppText';
+import { usePalette, useTextSize } from '@/theme';
+import { AppText, Caption } from './AppText';
 import { TextButton } from './buttons';
 import { Icon, type Glyph } from './Icon';
 import { Column, layout, Row, useIsCramped } from './layout';
@@ -35,6 +35,17 @@ export function Note({ text, kind = 'hint', icon = KINDS[kind].icon }: NoteProps
       <AppText size="small" color={color}>
         {text}
       </AppText>
+    </Row>
+  );
+}
+
+/** Says what is under way. */
+export function BusyNote({ text }: { text: string }): ReactNode {
+  useAnnouncement(text);
+  return (
+    <Row role="status">
+      <ActivityIndicator aria-hidden color={usePalette().action} />
+      <Caption>{text}</Caption>
     </Row>
   );
 }

@@ -94,6 +94,30 @@ export function Segments<T>(choices: ChoicesProps<T>): ReactNode {
   );
 }
 
+interface ToggleChipProps {
+  label: string;
+  isOn: boolean;
+  onPress: () => void;
+}
+
+/** A chip that adds something, and takes it away again on a second tap. */
+export function ToggleChip({ label, isOn, onPress }: ToggleChipProps): ReactNode {
+  const styles = useStyles();
+  return (
+    <Tappable
+      role="checkbox"
+      aria-checked={isOn}
+      onPress={onPress}
+      style={[layout.center, styles.chip, styles.grown, styles.toggle, isOn && styles.toggledOn]}
+    >
+      <Icon name={isOn ? 'check' : 'plus'} size={18} color="action" />
+      <AppText size="small" color={isOn ? 'action' : 'text'}>
+        {label}
+      </AppText>
+    </Tappable>
+  );
+}
+
 /** A chip that leads somewhere instead of choosing. */
 export function ShortcutChip({
   icon,
@@ -127,6 +151,8 @@ const useStyles = themedStyles((palette) => ({
     backgroundColor: palette.panel,
   },
   chosenChip: { borderColor: palette.action, backgroundColor: palette.action },
+  toggle: { minHeight: extent.target, paddingLeft: space.tight, paddingRight: space.snug },
+  toggledOn: { borderColor: palette.action, backgroundColor: palette.actionTint },
   shortcut: { paddingHorizontal: space.tight },
   grown: { flexGrow: 1 },
   track: { padding: space.hair, borderRadius: corner.panel, backgroundColor: palette.page },

@@ -70,6 +70,7 @@ import phoneMissedOutline from '@iconify-icons/mdi/phone-missed-outline';
 import phoneOutline from '@iconify-icons/mdi/phone-outline';
 import phoneRingOutline from '@iconify-icons/mdi/phone-ring-outline';
 import pill from '@iconify-icons/mdi/pill';
+import plus from '@iconify-icons/mdi/plus';
 import policeBadgeOutline from '@iconify-icons/mdi/police-badge-outline';
 import receiptTextOutline from '@iconify-icons/mdi/receipt-text-outline';
 import refresh from '@iconify-icons/mdi/refresh';
@@ -165,6 +166,7 @@ export const ICONS = {
   'phone-outline': phoneOutline,
   'phone-ring-outline': phoneRingOutline,
   pill,
+  plus,
   'police-badge-outline': policeBadgeOutline,
   'receipt-text-outline': receiptTextOutline,
   refresh,

@@ -1,23 +1,25 @@
 import { tallyOf, type Tallies } from '@donata/domain';
+import { selectionAsync } from 'expo-haptics';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Caption, ChoiceTile, Heading, Note, Panel, RetryNote, SideBySide } from '@/components/ui';
+import { WriteStatus } from '@/components/app/WriteStatus';
+import { Caption, ChoiceTile, Heading, Note, Panel, SideBySide } from '@/components/ui';
+import { formatReset } from '@/i18n/formatPosting';
 import type { PostingAccess } from '@/queries/usePostingAccess';
 import { useVote } from '@/queries/useVote';
+import { useNow } from '@/stores/clock';
+import { useKnownLimits } from '@/stores/limits';
+import { castVote } from '@/writes/castVote';
 
 const CHOICES = [
-  { answered: true, label: 'reports.answered', icon: 'phone-in-talk-outline' },
-  { answered: false, label: 'reports.unanswered', icon: 'phone-missed-outline' },
+  { answered: true, label: 'votes.answered', icon: 'phone-in-talk-outline' },
+  { answered: false, label: 'votes.unanswered', icon: 'phone-missed-outline' },
 ] as const;
 
-function AccessNote({ access: { obstacle, retry } }: { access: PostingAccess }): ReactNode {
+function LimitReached({ resetsAt }: { resetsAt: number }): ReactNode {
   const { t } = useTranslation();
-  if (obstacle === null) return null;
-  const text = t(`reports.access.${obstacle}`);
-  if (obstacle === 'offline') return <Note text={text} />;
-  return (
-    <RetryNote kind={obstacle === 'failed' ? 'error' : 'status'} text={text} onRetry={retry} />
-  );
+  const sentences = { first: t('votes.limitReached'), second: formatReset(t, resetsAt, useNow()) };
+  return <Note icon="clock-outline" text={t('common.twoSentences', sentences)} />;
 }
 
 interface VotePanelProps {
@@ -28,15 +30,24 @@ interface VotePanelProps {
 
 export function VotePanel({ number, publicTallies, access }: VotePanelProps): ReactNode {
   const { t } = useTranslation();
-  const { choice, tallies, vote } = useVote(number, publicTallies, access.canPost);
+  const { choice, tallies, pending } = useVote(number, publicTallies, access.canPost);
+  const { today } = useKnownLimits();
+  const isSpent = today?.votesLeft === 0;
   // Two zeros would read as an all-clear.
   const hasVotes = tallies.answeredVotes + tallies.unansweredVotes > 0;
+
+  function vote(answered: boolean): void {
+    // A device with nothing to vibrate votes all the same.
+    selectionAsync().catch(() => null);
+    void castVote(number, answered, publicTallies);
+  }
+
   return (
     <Panel>
       <Heading level={2} size="body">
-        {t('reports.vote.question')}
+        {t('votes.question')}
       </Heading>
-      <SideBySide role="radiogroup" aria-label={t('reports.vote.question')}>
+      <SideBySide role="radiogroup" aria-label={t('votes.question')}>
         {CHOICES.map(({ answered, label, icon }) => (
           <ChoiceTile
             key={label}
@@ -44,13 +55,14 @@ export function VotePanel({ number, publicTallies, access }: VotePanelProps): Re
             label={t(label)}
             figure={hasVotes ? t('common.count', { count: tallies[tallyOf(answered)] }) : undefined}
             isChosen={choice === answered}
-            disabled={!access.canPost}
+            disabled={!access.canPost || isSpent}
             onPress={() => vote(answered)}
           />
         ))}
       </SideBySide>
-      {!hasVotes && <Caption>{t('detail.noVotes')}</Caption>}
-      <AccessNote access={access} />
+      {!hasVotes && !pending && <Caption>{t('votes.none')}</Caption>}
+      {pending && pending.stage !== 'sending' && <WriteStatus pending={pending} />}
+      {isSpent && access.canPost && <LimitReached resetsAt={today.resetsAt} />}
     </Panel>
   );
 }

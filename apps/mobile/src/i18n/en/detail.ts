@@ -5,7 +5,6 @@ export const detail = {
   disclaimer: 'Donata does not judge whether a number is safe.',
   reportCount: '{{count, number}} reports',
   reportCount_one: '1 report',
-  noVotes: 'No votes yet.',
   noReports: 'No reports yet',
   updated: 'Updated: {{time}}',
   refreshing: 'Checking for updates…',

@@ -6,13 +6,16 @@ import { detail } from './detail';
 import { guidance } from './guidance';
 import { history } from './history';
 import { labels } from './labels';
+import { myReports } from './myReports';
 import { numbers } from './numbers';
 import { names } from './names';
 import { onboarding } from './onboarding';
 import { plan } from './plan';
+import { posting } from './posting';
 import { reports } from './reports';
 import { search } from './search';
 import { settings } from './settings';
+import { votes } from './votes';
 
 /** A key with a count may have a `_one` form beside it. */
 export const en: typeof ja = {
@@ -23,11 +26,14 @@ export const en: typeof ja = {
   guidance,
   history,
   labels,
+  myReports,
   numbers,
   names,
   onboarding,
   plan,
+  posting,
   reports,
   search,
   settings,
+  votes,
 };

@@ -4,7 +4,6 @@ export const detail = {
   copied: '内容をコピーしました。',
   disclaimer: 'このアプリは番号の安全性を判定しません。',
   reportCount: '報告{{count, number}}件',
-  noVotes: 'まだ回答はありません。',
   noReports: '報告はまだありません',
   updated: '最終更新 {{time}}',
   refreshing: '更新を確認中…',

@@ -5,13 +5,16 @@ import { detail } from './detail';
 import { guidance } from './guidance';
 import { history } from './history';
 import { labels } from './labels';
+import { myReports } from './myReports';
 import { numbers } from './numbers';
 import { names } from './names';
 import { onboarding } from './onboarding';
 import { plan } from './plan';
+import { posting } from './posting';
 import { reports } from './reports';
 import { search } from './search';
 import { settings } from './settings';
+import { votes } from './votes';
 
 /** Japanese is the first language, and its keys are the ones that the compiler knows. */
 export const ja = {
@@ -22,11 +25,14 @@ export const ja = {
   guidance,
   history,
   labels,
+  myReports,
   numbers,
   names,
   onboarding,
   plan,
+  posting,
   reports,
   search,
   settings,
+  votes,
 };

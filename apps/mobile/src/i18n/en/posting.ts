@@ -1,0 +1,35 @@
+export const posting = {
+  access: {
+    offline: 'Posting and voting need a connection.',
+    signing_in: 'Posting and voting are taking a while to get ready.',
+    failed: 'Posting and voting could not be set up.',
+    banned: 'This device is stopped from posting and voting, for breaking the posting rules.',
+    account_deleted: 'This device’s earlier data was deleted. Try again.',
+  },
+  ban: {
+    title: 'Posting is stopped',
+    body: 'A moderator has stopped reports and votes from this device for breaking the posting rules. Until that is lifted, its earlier ones are hidden too. Search and call-screen labels work as before.',
+  },
+  quoted: '“{{words}}”',
+  resetsInHours: 'It resets at midnight in Japan, in about {{count}} hours.',
+  resetsInHours_one: 'It resets at midnight in Japan, in about an hour.',
+  resetsInMinutes: 'It resets at midnight in Japan, in {{count}} minutes.',
+  resetsInMinutes_one: 'It resets at midnight in Japan, in a minute.',
+  sending: {
+    post: 'Sending your report',
+    edit: 'Sending your changes',
+    withdraw: 'Withdrawing',
+    flag: 'Sending your flag',
+    vote: 'Sending your vote',
+  },
+  checking: 'Checking whether it arrived',
+  unanswered: {
+    post: 'Your report is not confirmed yet.',
+    edit: 'Your changes are not confirmed yet.',
+    withdraw: 'The withdrawal is not confirmed yet.',
+    flag: 'Your flag is not confirmed yet.',
+    vote: 'Your vote is not confirmed yet.',
+  },
+  willResend: 'The app will keep trying until the server answers.',
+  resend: 'Send again now',
+};
