@@ -33,23 +33,27 @@ export const articles = {
     sections: [
       {
         heading: 'Write about a call that you received',
-        body: 'Say truthfully who the caller claimed to be and what they wanted. You may also say that it was a nuisance, or that you took it for a scam.',
+        body: 'Say truthfully who the caller claimed to be and what they wanted. You may also say that it was a nuisance, or that you took it for a scam. A report of an ordinary call, such as one about a delivery, helps too.',
       },
       {
         heading: 'What is not allowed',
-        body: 'A person’s name or address, other phone numbers, links and e-mail addresses. Abuse, threats, discrimination and obscenity. Lies, advertising, and posting to inflate a count.',
+        body: 'A person’s full name, a street address, other phone numbers, links and e-mail addresses. Insults, threats, discrimination and obscenity. Lies, advertising, and posting to inflate a count. You may give the surname or company that the caller gave, and repeat a threat that they made.',
       },
       {
         heading: 'How often',
-        body: 'You can post 10 reports a day, and one a day on any one number. The day turns at midnight in Japan. Held and withdrawn reports count too. You can also edit 20 times and vote 50 times a day.',
+        body: 'You can post 10 reports a day, and one a day on any one number. The day turns at midnight in Japan. Held and withdrawn reports count too. You can also make 20 edits, 50 votes and 20 flags a day.',
       },
       {
         heading: 'Published or held',
-        body: 'Reports are published anonymously for anyone to read. One with an offensive word, a person’s full name or a street address is held until you reword it or a moderator has read it. Your third report on a number that nobody else has reported waits for a moderator too.',
+        body: 'Reports are published anonymously for anyone to read. One with another phone number, a link or an e-mail address cannot be posted. One in which an insult, a threat, discrimination, obscenity, a full name, a street address or a word listed by the moderators is found is held until you reword it or a moderator has read it. The check is automatic, so it sometimes holds a harmless report. On a number that nobody else has reported, your third and later reports wait for a moderator too.',
+      },
+      {
+        heading: 'Rewording and withdrawing',
+        body: 'My reports, in Settings, shows why a report is held and for which words. You can reword a public or held report, but not one that a moderator has hidden. You can withdraw any of them at any time.',
       },
       {
         heading: 'When a report breaks the rules',
-        body: 'Its menu lets you flag it and hide its author. Moderators can hide a report and stop a device from posting, which also hides its reports and votes. You can withdraw a report of your own at any time.',
+        body: 'Its menu lets you flag it and hide its author. Moderators can hide a report and stop a device from posting, which also hides its reports and votes.',
       },
     ],
   },
