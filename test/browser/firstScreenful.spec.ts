@@ -129,7 +129,7 @@ test('offline, a saved copy shows a newer label, and says what it cannot do', as
     /^オフライン$/,
     '報告100件',
     '注意喚起あり | 報告128件 | サンプル商事株式会社',
-    'に保存した内容です。',
+    'に保存した内容を表示しています。',
     '件中59件が「営業・勧誘」',
   ]);
   await app.button(app.words.common.retry).click();

@@ -92,6 +92,32 @@ test('a purpose filters all of the reports, from the legend or the chips', async
   await expect(app.reviews).toHaveCount(48);
 });
 
+test('rows can be filtered away while they are being measured', async ({ app, page }) => {
+  const errors = [];
+  page.on('pageerror', ({ message }) => errors.push(message));
+  await app.open('/number/0301234567');
+  await app.row('Read all').click();
+  await app.role('radiogroup', 'Filter by purpose').evaluate(async (chips) => {
+    const [all, , , survey] = chips.children;
+    let list = chips;
+    while (getComputedStyle(list).overflowY !== 'auto') list = list.parentElement;
+    const frame = () => new Promise((next) => requestAnimationFrame(() => setTimeout(next)));
+    const top = list.scrollTop;
+    for (const frames of [1, 2, 3, 1, 2, 3]) {
+      all.click();
+      await frame();
+      list.scrollTop = top + 2000;
+      for (let waited = 0; waited < frames; waited++) await frame();
+      survey.click();
+      await frame();
+      list.scrollTop = top;
+      await frame();
+    }
+  });
+  await expect(app.role('radio', 'Survey 18')).toBeChecked();
+  expect(errors).toEqual([]);
+});
+
 test('a card shows both times where they differ, and folds a long body', async ({
   app,
   page,

@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Text } from 'react-native-svg';
 import { PurposeDot } from '@/components/app/PurposeDot';
-import { AppText, Column, Icon, layout, Row, Tappable } from '@/components/ui';
+import { AppText, Column, Icon, layout, Row, Tappable, useIsCramped } from '@/components/ui';
 import { faces, space, textSizes, usePalette, useTextScale } from '@/theme';
 import { ChartPanel } from './ChartPanel';
 
@@ -84,6 +84,7 @@ interface PurposeDonutProps {
 /** Each line leads to the reports with its purpose. */
 function Legend({ shares, onChoose }: PurposeDonutProps): ReactNode {
   const { t } = useTranslation();
+  const isCramped = useIsCramped();
   return (
     <Column style={[styles.legend, { flexBasis: LEGEND_WIDTH * useTextScale() }]}>
       {shares.map(({ purpose, percent }) => (
@@ -100,7 +101,7 @@ function Legend({ shares, onChoose }: PurposeDonutProps): ReactNode {
           <AppText size="small" strong>
             {percent === 0 ? t('detail.charts.underOnePercent') : `${percent}%`}
           </AppText>
-          <Icon name="chevron-right" size={18} color="muted" />
+          {!isCramped && <Icon name="chevron-right" size={18} color="muted" />}
         </Tappable>
       ))}
     </Column>

@@ -3,6 +3,7 @@ import { FlashList, type FlashListRef } from '@shopify/flash-list';
 import { useCallback, useMemo, useRef, useState, type ReactElement, type ReactNode } from 'react';
 import { useWindowDimensions } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
+import { ListCell } from '@/components/app/ListCell';
 import { NumberGuidance } from '@/components/guidance/NumberGuidance';
 import { ReportCard } from '@/components/reports/ReportCard';
 import { ReportListEnd } from '@/components/reports/ReportListEnd';
@@ -114,6 +115,7 @@ export function DetailList({ caller, lookup, access, onScroll }: DetailListProps
   return (
     <>
       <FlashList
+        CellRendererComponent={ListCell}
         ref={list}
         data={rows}
         keyExtractor={keyOf}

@@ -3,6 +3,7 @@ import { FlashList } from '@shopify/flash-list';
 import { useMemo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
+import { ListCell } from '@/components/app/ListCell';
 import { PagingFooter } from '@/components/app/PagingFooter';
 import { placeKindIcon } from '@/components/app/placeKindIcons';
 import { LinkRow, ListSheet, PageBlock } from '@/components/ui';
@@ -52,6 +53,7 @@ export function OtherNumbersSheet({
   return (
     <ListSheet title={business.name} onClose={onClose}>
       <FlashList
+        CellRendererComponent={ListCell}
         data={others}
         keyExtractor={(site) => site.number}
         renderItem={({ item }) => <SiteRow site={item} onPress={() => open(item)} />}

@@ -1,6 +1,7 @@
 import { FlashList } from '@shopify/flash-list';
 import { memo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { ListCell } from '@/components/app/ListCell';
 import { Note, PageBlock } from '@/components/ui';
 import { DeletableHistoryRow } from './DeletableHistoryRow';
 import { useHistoryDeletion } from './useHistoryDeletion';
@@ -19,6 +20,7 @@ export const HistoryList = memo(function HistoryList({ items }: { items: History
   const deletion = useHistoryDeletion();
   return (
     <FlashList
+      CellRendererComponent={ListCell}
       data={items}
       keyExtractor={({ number }) => number}
       renderItem={({ item }) => <DeletableHistoryRow item={item} deletion={deletion} />}

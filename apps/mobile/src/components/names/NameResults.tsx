@@ -2,6 +2,7 @@ import type { Prefecture } from '@donata/domain';
 import { FlashList } from '@shopify/flash-list';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { ListCell } from '@/components/app/ListCell';
 import { PagingFooter } from '@/components/app/PagingFooter';
 import { MatchingScripts } from '@/components/guidance/MatchingScripts';
 import { AppText, PageBlock, PageEnd, Row } from '@/components/ui';
@@ -16,6 +17,7 @@ export function NameResults({ query, words }: { query: string; words: string[] }
   const { results, paging } = useNameSearch({ words, prefecture });
   return (
     <FlashList
+      CellRendererComponent={ListCell}
       // Another prefecture is another list, which starts at its top.
       key={prefecture}
       data={results}

@@ -7,7 +7,7 @@ export const detail = {
   noReports: '報告はまだありません',
   updated: '最終更新 {{time}}',
   refreshing: '更新を確認中…',
-  savedCopy: '{{time}}に保存した内容です。',
+  savedCopy: '{{time}}に保存した内容を表示しています。',
   failed: '情報を取得できませんでした',
   retried: '{{time}}にもう一度試しましたが、読み込めませんでした。',
   deviceLabel: 'この端末に保存されているラベル',
