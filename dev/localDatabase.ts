@@ -1,4 +1,4 @@
-import { mkdir, rm } from 'node:fs/promises';
+import { rm } from 'node:fs/promises';
 import path from 'node:path';
 import { LABEL_SNAPSHOTS } from '@donata/domain';
 import { buildSnapshots } from '@donata/functions/labels/buildSnapshots';
@@ -25,8 +25,6 @@ export function resetLocalDatabase(): Promise<void> {
 
 /** Starts the emulators on the database of the last run, or on a new one with the sample data. */
 export async function startLocalDatabase(onLine: (line: string) => void): Promise<Service> {
-  // The emulators create only the last folder of the path, and would fail to save without this.
-  await mkdir(DATA_DIR, { recursive: true });
   const emulators = await startEmulators({ onLine, savedIn: SAVED_IN });
   const db = emulatorDatabase();
   // Labels are the last of the sample data, so a first run that was cut short is made again.

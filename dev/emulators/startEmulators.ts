@@ -1,4 +1,5 @@
-import { copyFile, writeFile } from 'node:fs/promises';
+import { copyFile, mkdir, writeFile } from 'node:fs/promises';
+import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { bundleFunctions } from '@donata/functions/bundle';
 import which from 'which';
@@ -8,6 +9,12 @@ import { startService, type Service } from './service';
 
 /** A Firebase project of its own. The emulator would not reload functions under a dot folder. */
 const PROJECT_DIR = path.join(ROOT, `dev/dist/emulators-${PORT_OFFSET}`);
+
+/**
+ * To save, the CLI finds its own emulators through a temporary file named after the project. Copies
+ * that run side by side would overwrite that file, and then save nothing or each other's data.
+ */
+const TEMPORARY_DIR = path.join(tmpdir(), `donata-${PORT_OFFSET}`);
 
 function emulatorConfig(): object {
   const { firestoreWebsocket, firestore, ...others } = EMULATOR_PORTS;
@@ -53,6 +60,7 @@ export async function startEmulators({ onLine, savedIn }: EmulatorOptions = {}):
   try {
     await copyFile(path.join(ROOT, 'firestore.rules'), path.join(PROJECT_DIR, 'firestore.rules'));
     await writeFile(path.join(PROJECT_DIR, 'firebase.json'), JSON.stringify(emulatorConfig()));
+    await mkdir(TEMPORARY_DIR, { recursive: true });
     await bundler.watch();
     const emulators = await startService({
       command: [
@@ -64,6 +72,7 @@ export async function startEmulators({ onLine, savedIn }: EmulatorOptions = {}):
       ],
       cwd: PROJECT_DIR,
       env: {
+        TMPDIR: TEMPORARY_DIR,
         METADATA_SERVER_DETECTION: 'none',
         FUNCTIONS_DISCOVERY_TIMEOUT: '120',
         // Each function that runs at the same time is a process of its own.
