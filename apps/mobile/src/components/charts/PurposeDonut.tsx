@@ -57,7 +57,7 @@ function Ring({ shares }: { shares: PurposeShare[] }): ReactNode {
           textAnchor="middle"
           fill={text}
           fontSize={fontSize}
-          fontFamily={faces.strong.fontFamily}
+          {...faces.strong}
         >
           {t('common.count', { count: total })}
         </Text>

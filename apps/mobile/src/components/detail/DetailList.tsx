@@ -11,6 +11,7 @@ import { ReportListHead } from '@/components/reports/ReportListHead';
 import { useReportMenu } from '@/components/reports/useReportMenu';
 import { PageBlock } from '@/components/ui';
 import { useHasPainted } from '@/hooks/useHasPainted';
+import { usePullToRefresh } from '@/hooks/usePullToRefresh';
 import type { NumberLookup } from '@/queries/useNumberDetail';
 import type { PostingAccess } from '@/queries/usePostingAccess';
 import { useReports } from '@/queries/useReports';
@@ -42,7 +43,7 @@ export function DetailList({ caller, lookup, access, onScroll }: DetailListProps
   const { height } = useWindowDimensions();
   const list = useRef<FlashListRef<DetailRow>>(null);
   const [purpose, setPurpose] = useState<Purpose | null>(null);
-  const [isPulled, setIsPulled] = useState(false);
+  const pullToRefresh = usePullToRefresh(refresh);
 
   const hasPainted = useHasPainted(view.state !== 'loading');
   const gist = useMemo(() => (view.detail ? reportGist(view.detail) : null), [view.detail]);
@@ -68,11 +69,6 @@ export function DetailList({ caller, lookup, access, onScroll }: DetailListProps
   function readAll(): void {
     setPurpose(null);
     void list.current?.scrollToIndex({ index: LIST_HEAD, animated });
-  }
-
-  function pull(): void {
-    setIsPulled(true);
-    void refresh().then(() => setIsPulled(false));
   }
 
   function renderRow({ item: row }: { item: DetailRow }): ReactElement | null {
@@ -123,8 +119,7 @@ export function DetailList({ caller, lookup, access, onScroll }: DetailListProps
         renderItem={renderRow}
         onScroll={({ nativeEvent }) => onScroll(nativeEvent.contentOffset.y)}
         onEndReached={hasPainted ? reports.paging.loadMore : null}
-        onRefresh={pull}
-        refreshing={isPulled}
+        {...pullToRefresh}
         ListFooterComponent={
           hasPainted ? (
             // A short filtered list must not pull the chips from under the reader's thumb.

@@ -44,7 +44,6 @@ interface ExcerptProps {
 
 /** A report's first words, which lead to the list. */
 function Excerpt({ heading, text, action, onPress }: ExcerptProps): ReactNode {
-  const { t } = useTranslation();
   const lines = Math.max(2, Math.round(2 * useTextScale()));
   return (
     <Tappable onPress={onPress} style={useStyles().excerpt}>

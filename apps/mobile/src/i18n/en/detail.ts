@@ -124,7 +124,7 @@ export const detail = {
   international: {
     title: 'An international number',
     code: 'Calling code +{{code}}',
-    lookupOnly: 'These numbers change constantly, so they take no reports or votes.',
+    lookupOnly: 'Only Japanese numbers take reports and votes.',
     more: 'If you get an international call',
   },
   charts: {

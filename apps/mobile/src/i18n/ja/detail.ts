@@ -18,7 +18,7 @@ export const detail = {
     days: '{{count}}日前',
     months: '{{count}}か月前',
     years: '{{count}}年前',
-    changesHands: '電話番号は持ち主が変わります。今は別の人が使っているかもしれません。',
+    changesHands: '電話番号は持ち主が変わることがあります。今は別の人が使っているかもしれません。',
   },
   warning: {
     title: '公的機関の注意喚起',
@@ -34,7 +34,7 @@ export const detail = {
   caution: {
     listedPolice: {
       title: '警察の番号をかたる電話があります',
-      body: 'この番号の表示でも、いったん切って、公表された番号にご自分でかけてください。',
+      body: 'この番号が表示されても、いったん切って、公表された番号に自分でかけてください。',
     },
     likePolice: {
       title: '末尾0110でも警察とは限りません',
@@ -86,11 +86,11 @@ export const detail = {
     othersOffline: 'ほかの電話番号は、接続すると確認できます。',
   },
   correction: {
-    open: '掲載の誤り・自分の番号を知らせる',
+    open: '掲載の誤りや自分の番号について相談',
     title: '運営に連絡する',
     wrong: { title: '掲載内容が違います', caption: '名称の誤り、閉鎖、番号の変更など' },
     mine: { title: 'これは自分の番号です', caption: '掲載や報告の訂正・削除の相談' },
-    leavesApp: 'アプリを離れ、この番号を入力したお問い合わせを開きます。',
+    leavesApp: 'アプリを離れ、この番号が入力済みのお問い合わせを開きます。',
     subject: '{{topic}}（{{number}}）',
     message: '電話番号：{{number}}\n\n詳しい内容：\n',
   },
@@ -118,7 +118,7 @@ export const detail = {
   international: {
     title: '国際電話の番号です',
     code: '国番号 +{{code}}',
-    lookupOnly: '番号が次々に変えられるため、報告と回答は受け付けていません。',
+    lookupOnly: '報告と回答は、国内の番号でのみ受け付けています。',
     more: '国際電話がかかってきたら',
   },
   charts: {
