@@ -66,7 +66,7 @@ export const articles = {
       },
       {
         heading: 'Kept only on this device',
-        body: 'Your search history, the details saved for offline use, your drafts, authors that you hid, your settings and the call-screen labels. They stay out of device backups. An incoming number is matched on the device and is not sent anywhere.',
+        body: 'Your search history, the details saved for offline use, your drafts, authors that you hid, your settings and the call-screen labels. The device also keeps a copy of unconfirmed posts and of your daily limits, with the numbers reported that day. All of it stays out of device backups. An incoming number is matched on the device and is not sent anywhere.',
       },
       {
         heading: 'Sent when you search',
