@@ -30,11 +30,12 @@ export function NameResults({ query, words }: { query: string; words: string[] }
             <AppText strong>{t('names.query', { query })}</AppText>
             <PrefectureFilter value={prefecture} onChange={setPrefecture} />
           </Row>
-          <MatchingScripts text={query} />
         </PageBlock>
       }
       ListFooterComponent={
         <PageBlock>
+          {/* After the results, or 警察 would put a scam's advice above every police station. */}
+          {!paging.isLoading && <MatchingScripts text={query} />}
           {results?.length === 0 && (
             <NoNameResults
               query={query}

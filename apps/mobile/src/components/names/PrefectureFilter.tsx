@@ -1,18 +1,8 @@
 import { prefectureSchema, type Prefecture } from '@donata/domain';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import {
-  AppText,
-  ChoiceChips,
-  Column,
-  Heading,
-  Icon,
-  layout,
-  Sheet,
-  Tappable,
-} from '@/components/ui';
+import { AppText, Chip, ChoiceChips, Column, Heading, Icon, Sheet } from '@/components/ui';
 import { formatPrefecture } from '@/i18n/formatNumber';
-import { extent, space, themedStyles } from '@/theme';
 
 function prefecturesFrom(first: Prefecture, last: Prefecture): Prefecture[] {
   const { options } = prefectureSchema;
@@ -58,7 +48,6 @@ function PrefectureChoices(choice: PrefectureFilterProps): ReactNode {
 
 export function PrefectureFilter({ value, onChange }: PrefectureFilterProps): ReactNode {
   const { t } = useTranslation();
-  const styles = useStyles();
   const [isOpen, setIsOpen] = useState(false);
   const name = value ? formatPrefecture(t, value) : t('names.prefecture.all');
 
@@ -69,17 +58,18 @@ export function PrefectureFilter({ value, onChange }: PrefectureFilterProps): Re
 
   return (
     <>
-      <Tappable
+      <Chip
+        large
         aria-label={t('names.prefecture.current', { name })}
         onPress={() => setIsOpen(true)}
-        style={[layout.row, styles.button, value && styles.narrowed]}
+        look={value ? 'tinted' : 'plain'}
       >
         <Icon name="map-marker-outline" color="action" />
         <AppText strong color="action">
           {name}
         </AppText>
         <Icon name="chevron-down" color="action" />
-      </Tappable>
+      </Chip>
       {isOpen && (
         <Sheet title={t('names.prefecture.title')} onClose={() => setIsOpen(false)}>
           <PrefectureChoices value={value} onChange={choose} />
@@ -88,16 +78,3 @@ export function PrefectureFilter({ value, onChange }: PrefectureFilterProps): Re
     </>
   );
 }
-
-const useStyles = themedStyles((palette) => ({
-  button: {
-    gap: space.hair,
-    minHeight: extent.control,
-    paddingHorizontal: space.snug,
-    borderRadius: extent.largeControl / 2,
-    borderWidth: 1,
-    borderColor: palette.edge,
-    backgroundColor: palette.panel,
-  },
-  narrowed: { borderColor: palette.action, backgroundColor: palette.actionTint },
-}));

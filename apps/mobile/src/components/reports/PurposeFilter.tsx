@@ -1,9 +1,9 @@
 import type { Purpose, ReportGist } from '@donata/domain';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
 import { PurposeDot } from '@/components/app/PurposeDot';
-import { AppText, Icon, layout, Row, Tappable } from '@/components/ui';
-import { extent, space, themedStyles } from '@/theme';
+import { AppText, Chip, Icon, Row } from '@/components/ui';
 
 interface ChipProps {
   /** Null for all of them. */
@@ -13,16 +13,15 @@ interface ChipProps {
   onPress: () => void;
 }
 
-function Chip({ purpose, count, isChosen, onPress }: ChipProps): ReactNode {
+function PurposeChip({ purpose, count, isChosen, onPress }: ChipProps): ReactNode {
   const { t } = useTranslation();
-  const styles = useStyles();
   const color = isChosen ? 'onAction' : 'text';
   return (
-    <Tappable
+    <Chip
       role="radio"
       aria-checked={isChosen}
       onPress={onPress}
-      style={[layout.row, styles.chip, isChosen && styles.chosen]}
+      look={isChosen ? 'filled' : 'plain'}
     >
       {isChosen && <Icon name="check" size={12} color={color} />}
       {!isChosen && purpose && <PurposeDot purpose={purpose} />}
@@ -32,7 +31,7 @@ function Chip({ purpose, count, isChosen, onPress }: ChipProps): ReactNode {
       <AppText size="small" strong color={color} style={styles.count}>
         {t('common.count', { count })}
       </AppText>
-    </Tappable>
+    </Chip>
   );
 }
 
@@ -47,7 +46,7 @@ export function PurposeFilter({ gist, chosen, onChoose }: PurposeFilterProps): R
   return (
     <Row wrap role="radiogroup" aria-label={t('detail.list.filter')}>
       {[{ purpose: null, count: gist.total }, ...gist.shares].map(({ purpose, count }) => (
-        <Chip
+        <PurposeChip
           key={purpose ?? 'all'}
           purpose={purpose}
           count={count}
@@ -59,15 +58,4 @@ export function PurposeFilter({ gist, chosen, onChoose }: PurposeFilterProps): R
   );
 }
 
-const useStyles = themedStyles((palette) => ({
-  chip: {
-    gap: space.hair,
-    paddingHorizontal: space.snug,
-    borderRadius: extent.largeControl / 2,
-    borderWidth: 1,
-    borderColor: palette.edge,
-    backgroundColor: palette.panel,
-  },
-  chosen: { borderColor: palette.action, backgroundColor: palette.action },
-  count: { flexShrink: 0 },
-}));
+const styles = StyleSheet.create({ count: { flexShrink: 0 } });

@@ -2,6 +2,7 @@ export * from './ActionLayout';
 export * from './Appear';
 export * from './AppText';
 export * from './buttons';
+export * from './Chip';
 export * from './choices';
 export * from './ChoiceTile';
 export * from './Confirmation';
