@@ -8,7 +8,7 @@ import {
   toBase64,
   unlessDamaged,
   type LabelSource,
-  type LabelStore,
+  type LabelDestination,
 } from '@donata/domain';
 import { Timestamp, type Firestore } from 'firebase-admin/firestore';
 import type { VersionContent } from './writeVersion';
@@ -16,7 +16,7 @@ import type { VersionContent } from './writeVersion';
 /** A week in use as the weekly snapshot, and a week to spare. */
 const GRACE_MS = 14 * DAY_MS;
 
-export function chunkStore(db: Firestore, now: number): LabelStore {
+export function chunkStore(db: Firestore, now: number): LabelDestination {
   const chunks = db.collection(LABEL_CHUNKS);
   return {
     async readFile(hash) {

@@ -1,4 +1,4 @@
-import { readLayer, unlessDamaged, type LabelEntry, type LabelStore } from '@donata/domain';
+import { readLayer, unlessDamaged, type LabelEntry, type LabelDestination } from '@donata/domain';
 import { intersectionBy } from 'es-toolkit';
 import type { BuiltContent, Manifests } from './nextManifests';
 import { writeVersion } from './writeVersion';
@@ -8,7 +8,7 @@ import { writeVersion } from './writeVersion';
  * today's labels for the numbers that it had already, and no others.
  */
 export async function writeCorrection(
-  store: LabelStore,
+  store: LabelDestination,
   entries: readonly LabelEntry[],
   { daily, weekly }: Manifests,
 ): Promise<BuiltContent> {

@@ -8,7 +8,7 @@ import {
   writeUpdates,
   type LabelEntry,
   type LabelSnapshot,
-  type LabelStore,
+  type LabelDestination,
   type LabelUpdate,
 } from '@donata/domain';
 import { changesSince } from './changesSince';
@@ -20,7 +20,7 @@ const MAX_UPDATES = 35;
 
 /** The previous version's updates and today's, less those too far back for any device to use. */
 async function extendUpdates(
-  store: LabelStore,
+  store: LabelDestination,
   previous: VersionContent,
   entries: readonly LabelEntry[],
 ): Promise<LabelUpdate[]> {
@@ -36,7 +36,7 @@ async function extendUpdates(
 
 /** Writes a version's files: all its entries for new devices, and its changes for the others. */
 export async function writeVersion(
-  store: LabelStore,
+  store: LabelDestination,
   entries: readonly LabelEntry[],
   previous: VersionContent | null,
 ): Promise<VersionContent> {

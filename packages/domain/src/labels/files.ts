@@ -12,7 +12,7 @@ export interface LabelSource {
   readFile(name: string): Promise<Uint8Array | null>;
 }
 
-export interface LabelStore extends LabelSource {
+export interface LabelDestination extends LabelSource {
   /** Writes the whole file or leaves what was there. */
   writeFile(name: string, bytes: Uint8Array): Promise<void>;
 }
@@ -36,7 +36,7 @@ function labelHash(bytes: Uint8Array): string {
   return bytesToHex(sha256(bytes).subarray(0, HASH_BYTES));
 }
 
-export async function writeHashed(store: LabelStore, bytes: Uint8Array): Promise<string> {
+export async function writeHashed(store: LabelDestination, bytes: Uint8Array): Promise<string> {
   const hash = labelHash(bytes);
   await store.writeFile(hash, bytes);
   return hash;
@@ -84,7 +84,7 @@ export function unpackTable(bytes: Uint8Array): string[][] {
   return lines.map((line) => line.split('\t'));
 }
 
-export function writeTable(store: LabelStore, rows: Rows): Promise<string> {
+export function writeTable(store: LabelDestination, rows: Rows): Promise<string> {
   return writeHashed(store, packTable(rows));
 }
 

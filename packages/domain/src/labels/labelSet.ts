@@ -6,7 +6,7 @@ import {
   packTable,
   unpackTable,
   type LabelSource,
-  type LabelStore,
+  type LabelDestination,
 } from './files';
 import type { LabelFacts } from './labelText';
 import { findInLayer, mergeEntries } from './layer';
@@ -35,7 +35,7 @@ const labelSetSchema = z.object({
 /** The labels on a device, with the templates that word them. */
 export type LabelSet = z.infer<typeof labelSetSchema>;
 
-export function writeLabelSet(store: LabelStore, set: LabelSet): Promise<void> {
+export function writeLabelSet(store: LabelDestination, set: LabelSet): Promise<void> {
   const rows = Object.entries({ format: LABEL_FORMAT, ...set });
   return store.writeFile(LABEL_SET_FILE, packTable(rows));
 }

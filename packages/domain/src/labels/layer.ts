@@ -6,7 +6,7 @@ import {
   writeHashed,
   writeTable,
   type LabelSource,
-  type LabelStore,
+  type LabelDestination,
 } from './files';
 
 interface IndexRow {
@@ -19,7 +19,7 @@ interface IndexRow {
 const INDEX_DIGITS = 15;
 
 export async function writeChunks(
-  store: LabelStore,
+  store: LabelDestination,
   entries: readonly LabelEntry[],
 ): Promise<IndexRow[]> {
   const rows: IndexRow[] = [];
@@ -30,7 +30,7 @@ export async function writeChunks(
 }
 
 export async function writeLayer(
-  store: LabelStore,
+  store: LabelDestination,
   entries: readonly LabelEntry[],
 ): Promise<string> {
   const rows = await writeChunks(store, entries);

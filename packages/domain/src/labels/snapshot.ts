@@ -6,7 +6,7 @@ import {
   readTable,
   writeTable,
   type LabelSource,
-  type LabelStore,
+  type LabelDestination,
 } from './files';
 
 export const LABEL_SNAPSHOTS = 'labelSnapshots';
@@ -46,7 +46,10 @@ export function countChanges(updates: readonly LabelUpdate[]): number {
   return updates.reduce((sum, { changeCount }) => sum + changeCount, 0);
 }
 
-export function writeUpdates(store: LabelStore, updates: readonly LabelUpdate[]): Promise<string> {
+export function writeUpdates(
+  store: LabelDestination,
+  updates: readonly LabelUpdate[],
+): Promise<string> {
   const rows = updates.map(({ from, changeCount, chunks }) => [from, changeCount, ...chunks]);
   return writeTable(store, rows);
 }
