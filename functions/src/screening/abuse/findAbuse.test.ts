@@ -75,6 +75,7 @@ describe('threats', () => {
     ['こいつらまじで氏ね', '氏ね'],
     ['さっさと死ねよ', '死ね'],
     ['まじでしね', 'しね'],
+    ['マジでしねよ', 'しねよ'],
     ['氏ねばいいと思う', '氏ねばいい'],
     ['殺すよ？', '殺す'],
     ['死　ね', '死　ね'],
@@ -103,6 +104,26 @@ describe('threats', () => {
     '夫が死ねば保険金が出るという話',
     '暇を潰したい人向け',
     '相殺すると言われた',
+  ])('passes %s', passes);
+});
+
+describe('after a word that starts an outburst', () => {
+  const LEAD_INS = ['マジで', 'まじ', 'ガチで', 'ほんと', 'お前ら', 'こいつ', 'あいつら', '超'];
+
+  it.each(['しね', 'しねよ', 'しねばいいのに', 'きえろ', 'きもい', 'あほか', 'ばか', 'かす'])(
+    'holds %s',
+    async (slang) => {
+      for (const leadIn of LEAD_INS) expect(await findHold(leadIn + slang), leadIn).not.toBeNull();
+    },
+  );
+
+  it.each([
+    'マジでしねーよ、契約なんか',
+    'マジでばかばかしい',
+    'ガチでくそ高い',
+    'マジかすぐ切った',
+    'ほんとにかすれた声',
+    '本当にくずれた屋根',
   ])('passes %s', passes);
 });
 

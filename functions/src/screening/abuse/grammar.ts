@@ -1,8 +1,6 @@
 import { vocabulary } from '../language/vocabulary';
 import type { Phrase } from './passage';
-
-const YOU_OR_THEM = vocabulary(`
-  おまえ おまえら お前 お前ら てめえ 貴様 あんた こいつ こいつら あいつ あいつら そいつ`);
+import { YOU_OR_THEM } from './spelling';
 
 /** How an author speaks of the caller. */
 export const THE_CALLER = [

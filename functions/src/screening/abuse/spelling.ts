@@ -34,6 +34,17 @@ function divideSlang(word: Word): Word[] {
   return parts.map(({ text }) => text).join('') === word.text ? parts : [word];
 }
 
+export const YOU_OR_THEM = vocabulary(`
+  おまえ おまえら お前 お前ら てめえ 貴様 あんた こいつ こいつら あいつ あいつら そいつ`);
+
+/** Words that an outburst starts with, so that a new word begins after them: マジで, お前ら. */
+const LEAD_IN = [
+  '(?:まじ|マジ|がち|ガチ)で?',
+  '(?:ほんと|ホント|ほんま|ホンマ|本当)に?',
+  ...vocabulary('ただの ただただ めっちゃ 超 全員'),
+  ...YOU_OR_THEM,
+].join('|');
+
 /**
  * Slang that the dictionary lacks, and would run into the words beside it: あほか as あ and ほか,
  * ばばあの as ばば and あの. Each is listed where its letters can be nothing else.
@@ -43,9 +54,10 @@ const SLANG_TO_SET_APART = new RegExp(
     'ばば[あぁ]|(?<!アリ)ババ[アァ]|ジジ[イィ]|キチガイ|ブサイク|ヤロウ|ヤリマン|ヤリチン|チンカス',
     '(?<![必急病即]|事故|孤独)死ね',
     '(?<!\\p{sc=Han})氏ね',
-    '(?<=まじで|がちで|もう|はよ|すぐ|うざい|きもい)しね',
-    '(?<=^|\\P{L}|この|まじ|ほんま|こいつ)(?:あほ(?!う)|きもい|きちがい)',
-    '(?<=まじで|マジで|本当に|ただの|しろ|こいつら)(?:あほ(?!う)|ばか(?!り)|くそ|くず(?![さしすれ])|きちがい)',
+    '(?<![ゃやまさなあわ])あほ(?=か)',
+    `(?<=${LEAD_IN}|もう|はよ|すぐ|うざい|きもい)(?:しね|きえろ|くたばれ)`,
+    `(?<=${LEAD_IN}|^|\\P{L}|この)(?:あほ(?!う)|きもい|きちがい)`,
+    `(?<=${LEAD_IN}|しろ)(?:あほ(?!う)|ばか(?!り)|くそ|くず(?![さしすれ])|かす(?![ぁ-ゖ])|きちがい)`,
   ].join('|')})`,
   'u',
 );

@@ -79,8 +79,11 @@ function soundsLikeAnOrder(phrase: Phrase): boolean {
   if (/^しね[ーえぇ]/.test(text + after)) {
     return startsClause(phrase) && /^[ーえぇっ]*$/.test(after);
   }
+  // The dictionary has まじ (really) only as a verb ending of old Japanese.
   const followsStatement =
-    isA(previous, 'verb', 'adjective', 'auxiliary') && previous?.text === previous?.baseForm;
+    isA(previous, 'verb', 'adjective', 'auxiliary') &&
+    previous?.text === previous?.baseForm &&
+    previous?.text !== 'まじ';
   if (text === '氏ね' ? isA(previous, 'personalName') : followsStatement) return false;
   return ORDER_ENDS.test(after) || /^(?:しね|ばか|あほ|ぼけ|かす|くず|くそ|ごみ|詐欺)/.test(after);
 }
