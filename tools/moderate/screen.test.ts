@@ -11,10 +11,11 @@ import { verdictOn } from './screen';
 async function screen(contents: string | Buffer, ...options: string[]) {
   const folder = await mkdtemp(path.join(tmpdir(), 'donata-screen-'));
   onTestFinished(() => rm(folder, { recursive: true }));
-  const file = path.join(folder, 'bodies.txt');
-  await writeFile(file, contents);
-  const command = ['run', '--silent', 'moderate', '--', 'screen', file, ...options];
-  return (await execa('npm', command, { lines: true })).stdout;
+  await writeFile(path.join(folder, 'bodies.txt'), contents);
+  // The file is named from the folder where the command is typed, which is not where npm runs it.
+  const npm = ['--prefix', process.cwd(), 'run', '--silent', 'moderate', '--'];
+  const command = [...npm, 'screen', 'bodies.txt', ...options];
+  return (await execa('npm', command, { cwd: folder, lines: true })).stdout;
 }
 
 it('prints a verdict for every line, with the words at fault', async () => {

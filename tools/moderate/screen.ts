@@ -4,6 +4,7 @@ import { readBlocklist, type Blocklist } from '@donata/functions/screening/block
 import { findHold } from '@donata/functions/screening/findHold';
 import { Command } from 'commander';
 import Encoding from 'encoding-japanese';
+import { resolveArgument } from '../import/src/commands/commandLine';
 
 /** The lines belong to no number's report, so any phone number in one is another's. */
 const NO_NUMBER = '';
@@ -33,7 +34,7 @@ export const screenCommand = new Command('screen')
   .option('--allowed <phrase...>', "try these as the blocklist's allowed phrases")
   .action(async (file: string, options: Partial<Blocklist>) => {
     const blocklist = readBlocklist(options);
-    for (const line of await readLines(file)) {
+    for (const line of await readLines(resolveArgument(file))) {
       console.log((await verdictOn(line.trim(), blocklist)).join('\t').trimEnd());
     }
   });
