@@ -71,6 +71,9 @@ describe("an operator's name", () => {
     ['有限会社見本 取締役 架空太郎', '有限会社見本'],
     ['医療法人見本会理事長架空太郎', '医療法人見本会'],
     ['株式会社 見本 山田 太郎', '株式会社見本'],
+    ['株式会社見本（山田太郎）', '株式会社見本'],
+    ['見本自治会会長架空太郎', '見本自治会'],
+    ['見本生産組合 組合長架空太郎', '見本生産組合'],
     ['高松市長 架空太郎', '高松市'],
     ['香川県知事 架空太郎', '香川県'],
   ])('%s loses its representative, and its reading', async (cell, name) => {
@@ -109,6 +112,14 @@ describe("a site's name", () => {
   test('is not a full name, even in a list that names no owners', async () => {
     const shops = ['寿司 太郎', '喫茶 さくら', '山田太郎商店'];
     expect((await read('屋号', '山田 太郎', '山田花子', ...shops)).sites).toEqual(shops);
+  });
+
+  test('loses a full name in brackets, but no other remark', async () => {
+    const kept = ['カフェ見本(駅前店)', 'カフェ見本(自動販売機)', 'カフェ見本(千葉中央)'];
+    for (const header of ['屋号', '営業者名']) {
+      const { sites } = await read(header, 'カフェ見本（山田 花子）', ...kept);
+      expect(sites).toEqual(['カフェ見本', ...kept]);
+    }
   });
 
   test('is never an address', async () => {

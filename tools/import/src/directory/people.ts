@@ -7,6 +7,9 @@ const REPRESENTATIVE = new RegExp(
     '[ (,、]{0,3}(?:代表(?:取締役|理事|社員|役員|執行役)|取締役|理事長(?![野崎岡浜寿])).*',
     // These are, as in 株式会社長見本, so they must stand apart from what follows.
     '(?:[ (,、]{1,3}(?:代表者?|(?:[院園所会社店]|施設|組合)長|店主|管理者|担当者?)|(?<=.)代表者)[ :].*',
+    // The head of an association, whose title repeats its last word: 見本自治会会長.
+    '(?:(?<=会) ?会|(?<=組合) ?組合)長.*',
+    // A mayor or a governor.
     '(?<=..[市区町村])長(?: .*)?$',
     '(?<=^..[都道府]|^.{2,3}県)知事(?: .*)?$',
   ].join('|'),

@@ -8,12 +8,21 @@ import { readKind } from './kinds';
 import type { Role } from './layout';
 import { isTradingName, provesOrganisation } from './organisationProof';
 
-/** A last word or two that could be a full name. Homes and inns often end as given names do. */
+/**
+ * A last word or two that could be a full name, in brackets or not. Homes and inns often end as
+ * given names do.
+ */
 const NAME_SHAPED_ENDING =
-  /(?<=^| )\p{sc=Han}{1,4} ?[\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}]{1,4}(?<![園苑荘庵家舎邸楼])$/u;
+  /(?<=^|[ (])\p{sc=Han}{1,4} ?[\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}]{1,4}(?<![園苑荘庵家舎邸楼])(?=\)?$)/u;
 
 /** A list that calls its rows clinics, care homes or the like has vouched for their names. */
 const KINDS_OF_SOLE_TRADERS = [null, 'restaurant', 'shop', 'preschool'];
+
+/** A shop's last word may well be a name, as in 寿司 太郎. Its whole name or a remark is a suspect. */
+function suspectInSite(name: string): string[] {
+  const ending = NAME_SHAPED_ENDING.exec(name);
+  return ending && (ending.index === 0 || name[ending.index - 1] === '(') ? [ending[0]] : [];
+}
 
 function suspects({ all }: Entry<Role>): string[] {
   if (!KINDS_OF_SOLE_TRADERS.includes(readKind(all('kind'), ''))) return [];
@@ -22,7 +31,7 @@ function suspects({ all }: Entry<Role>): string[] {
   const sites = operators.some(provesOrganisation) ? [] : all('name').map(tidy);
   return [
     ...operators.flatMap((name) => NAME_SHAPED_ENDING.exec(name) ?? []),
-    ...sites.filter((name) => NAME_SHAPED_ENDING.exec(name)?.index === 0),
+    ...sites.flatMap(suspectInSite),
   ].filter((name) => name.length > 2 && !isTradingName(name) && !provesOrganisation(name));
 }
 
