@@ -3,7 +3,7 @@ import { FieldValue, type DocumentReference } from 'firebase-admin/firestore';
 
 const DAY_COUNTERS = 'charts.days.';
 
-/** Two days more than the chart shows, for a phone whose clock runs behind. */
+/** Two days more than the chart shows, for a device whose clock runs behind. */
 const DAYS_KEPT = CHART_DAYS + 2;
 
 function isExpired(day: string, now: number): boolean {

@@ -17,7 +17,7 @@ export interface Caller {
   signedUpAt?: number;
 }
 
-/** Far above the largest real request, which is a store's proof of purchase. */
+/** Far above the largest real request, which is an app store's proof of purchase. */
 const MAX_REQUEST_BYTES = 64 * 1024;
 
 /** The error that carries one of a callable's declared reasons to the app. */

@@ -31,7 +31,7 @@ export type LabelSnapshot = z.infer<typeof labelSnapshotSchema>;
 /** `labelChunks/{hash}`: one label file in base64. */
 export const labelChunkSchema = z.object({ data: z.string() });
 
-/** The most changes that a phone keeps on top of its base. Past it, it takes a new base. */
+/** The most changes that a device keeps on top of its base. Past it, it takes a new base. */
 export const MAX_OVERLAY_ENTRIES = 100_000;
 
 /** The additions, changes and removals between one version and the next. */

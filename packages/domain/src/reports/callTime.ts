@@ -4,7 +4,7 @@ export const CALL_TIME_PROBLEMS = ['call_time_in_future', 'call_time_too_old'] a
 
 export type CallTimeProblem = (typeof CALL_TIME_PROBLEMS)[number];
 
-/** How far a phone's clock may differ from the server's. */
+/** How far a device's clock may differ from the server's. */
 const CLOCK_SKEW_MS = 5 * MINUTE_MS;
 
 /** A year ago, leap years included. */
