@@ -68,7 +68,7 @@ const readArchive: RowReader = async function* (file, recognise, log, options) {
 const readSheets: RowReader = async function* (file, _recognise, log) {
   // Most imports have no use for an XML parser.
   const { readWorkbook } = await import('./workbook/readWorkbook');
-  yield* readWorkbook(file, log.progress);
+  yield* readWorkbook(file, log);
 };
 
 const READERS: Record<string, RowReader> = { '.zip': readArchive, '.xlsx': readSheets };

@@ -5,12 +5,12 @@ import { tempFile } from '../../../../../test/support/importFiles';
 import { readDirectory } from '../../../../../test/support/readFiles';
 import { readWorkbook } from './readWorkbook';
 
-function workbook(rows, { strings = '', styles = '', properties = '' } = {}) {
+function workbook(rows, { strings = '', styles = '', properties = '', moreSheets = '' } = {}) {
   const links = ['worksheet', 'sharedStrings', 'styles'].map(
     (type) => `<Relationship Id="${type}" Type="x/${type}" Target="${type}.xml"/>`,
   );
   const parts = {
-    'xl/workbook.xml': `<workbook>${properties}<sheets><sheet name="a" r:id="worksheet"/></sheets></workbook>`,
+    'xl/workbook.xml': `<workbook>${properties}<sheets><sheet name="a" r:id="worksheet"/>${moreSheets}</sheets></workbook>`,
     'xl/_rels/workbook.xml.rels': `<Relationships>${links.join('')}</Relationships>`,
     'xl/worksheet.xml': `<worksheet><sheetData>${rows}</sheetData></worksheet>`,
     'xl/sharedStrings.xml': `<sst>${strings}</sst>`,
@@ -21,7 +21,11 @@ function workbook(rows, { strings = '', styles = '', properties = '' } = {}) {
 
 async function cellsOf(content) {
   const cells = [];
-  for await (const rows of readWorkbook(tempFile(content), noop)) {
+  for await (const rows of readWorkbook(tempFile(content), {
+    progress: noop,
+    skip: noop,
+    note: noop,
+  })) {
     cells.push(...rows.map((row) => row.cells));
   }
   return cells;
@@ -37,6 +41,16 @@ test("a note beside the table, or a cell in the sheet's last corner, changes not
   );
   const said = await readDirectory(content, { name: 'list.xlsx' });
   expect(said).toMatchObject({ sites: ['見本堂'], skipped: [] });
+});
+
+test.each(['hidden', 'veryHidden'])('a %s sheet is not published', async (state) => {
+  const content = workbook(
+    `<row>${text('A1', '名称')}${text('B1', '電話番号')}</row>` +
+      `<row>${text('A2', '見本堂')}${text('B2', '03-0123-4567')}</row>`,
+    { moreSheets: `<sheet name="作業用" state="${state}" r:id="worksheet"/>` },
+  );
+  const said = await readDirectory(content, { name: 'list.xlsx' });
+  expect(said).toMatchObject({ sites: ['見本堂'], skipped: ['1: a hidden sheet'] });
 });
 
 test('reads what a cell shows, without its furigana or formula', async () => {

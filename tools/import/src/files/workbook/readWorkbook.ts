@@ -2,6 +2,7 @@
 // one stray cell in a far corner blows up to gigabytes.
 import path from 'node:path';
 import { ImportError } from '../../importError';
+import type { Log } from '../../importer';
 import { isBlank, MAX_COLUMNS, type Row } from '../row';
 import { cellReader } from './cellText';
 import { openParts, readPart, type Element } from './parts';
@@ -38,11 +39,8 @@ async function* rowsOf(
   }
 }
 
-/** Streams the rows that are not blank from every sheet of an xlsx workbook. */
-export async function* readWorkbook(
-  file: string,
-  progress: (share: number) => void,
-): AsyncGenerator<Row[]> {
+/** Streams the rows that are not blank from every visible sheet of an xlsx workbook. */
+export async function* readWorkbook(file: string, log: Log): AsyncGenerator<Row[]> {
   const parts = await openParts(file);
   try {
     const workbook = await readPart(parts, 'xl/workbook.xml', 'workbookPr', 'sheet');
@@ -64,8 +62,11 @@ export async function* readWorkbook(
       const [, id] = Object.entries(attributes).find(([name]) => name.endsWith(':id')) ?? [];
       const sheet = partWhere(({ Id }) => Id === id);
       const name = sheets.length > 1 ? attributes.name : undefined;
-      yield* rowsOf(parts.stream(sheet, 'c', 'row'), textOf, name);
-      progress((index + 1) / sheets.length);
+      // A hidden sheet holds a publisher's working data, which the moderator has never seen.
+      if (/hidden/i.test(attributes.state ?? '')) {
+        log.skip({ line: 1, part: name }, { cause: 'a hidden sheet' });
+      } else yield* rowsOf(parts.stream(sheet, 'c', 'row'), textOf, name);
+      log.progress((index + 1) / sheets.length);
     }
   } finally {
     parts.close();
