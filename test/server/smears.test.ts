@@ -74,6 +74,16 @@ describe.concurrent('a number', () => {
     expect(await queued(id)).toBeUndefined();
   });
 
+  it('is queued when a new install lifts it by rewording a report that was held for days', async () => {
+    const { db, number, post, edit, queued } = postingDatabase();
+    await post({}, newInstall('first'));
+    await post({}, newInstall('second'));
+    const held = await post({ body: ABUSE }, newInstall('third'));
+    await edit(held, { body: '' }, { uid: 'third', ...onDay(2) });
+    await deliver(db, `reports/${held.id}`, onDay(2).now);
+    expect(await queued(`${number}_new_installs`)).toBeDefined();
+  });
+
   it.each([
     ['established installs', ['a', 'b', 'c'].map((uid) => ({ uid })), false],
     [

@@ -11,6 +11,7 @@ import {
   type OwnReport,
   type ReportEdit,
 } from '@donata/domain';
+import { Timestamp } from 'firebase-admin/firestore';
 import { count } from '../counting/count';
 import { lastContribution } from '../counting/countable';
 import { runWithUsage, saveUsage } from '../limits/dailyUsage';
@@ -83,8 +84,9 @@ export async function editReport(
     const hold = await holdAfterEdit(caller, saved, edited, bodyHold);
     const report = reportSchema.parse({ ...edited, status: hold ? 'hidden' : 'visible' });
     const { id, ...fields } = reportDocument(report);
+    const published = saved.state === 'held' && !hold && { publishedAt: Timestamp.fromMillis(now) };
     transaction.update(stored.ref, fields);
-    transaction.update(authorship.ref, { revision });
+    transaction.update(authorship.ref, { revision, ...published });
     count({ db, transaction, now }, countedReports, [
       { id, last: lastContribution(authorship), fields },
     ]);

@@ -8,9 +8,8 @@ import {
   REPORT_AUTHORS,
   startOfJapanDay,
   type NumberRecord,
-  type Report,
 } from '@donata/domain';
-import { Timestamp, type Firestore } from 'firebase-admin/firestore';
+import { Timestamp, type DocumentSnapshot, type Firestore } from 'firebase-admin/firestore';
 import { batchQueueing } from '../moderation/queuedNumbers';
 import type { Caller } from '../runtime/callable';
 import { hasCurrentWarning } from '../warnings/currentWarning';
@@ -23,22 +22,24 @@ export function isNewInstall({ now, signedUpAt = now }: Caller): boolean {
   return now - signedUpAt < NEW_FOR_MS;
 }
 
-/** The reports that lift a number over the threshold: its first three of the past three years. */
-async function readLiftingReports(
+/** The authorships of the reports that label a number: its first three of the past three years. */
+async function readLiftingAuthorships(
   db: Firestore,
   number: string,
   now: number,
-): Promise<Pick<Report, 'id' | 'createdAt'>[]> {
+): Promise<DocumentSnapshot[]> {
   const { docs } = await visibleReports(db, number)
     .where('createdAt', '>=', Timestamp.fromMillis(startOfJapanDay(oldestEvidenceDay(now))))
     .orderBy('createdAt')
     .limit(MIN_REPORTS_FOR_LABEL)
-    .select('createdAt')
+    .select()
     .get();
-  return docs.map((report) => ({
-    id: report.id,
-    createdAt: instantSchema.catch(0).parse(report.get('createdAt')),
-  }));
+  return Promise.all(docs.map(({ id }) => db.collection(REPORT_AUTHORS).doc(id).get()));
+}
+
+/** A held report is published when its author rewords it, which may be days after it was saved. */
+function timeOfPublishing(authorship: DocumentSnapshot): number {
+  return instantSchema.catch(0).parse(authorship.get('publishedAt') ?? authorship.get('createdAt'));
 }
 
 /**
@@ -52,17 +53,13 @@ export async function queueDoubtfulLabel(
   now: number,
 ): Promise<void> {
   if (!isLabelled(labelFacts(record))) return;
-  const lifting = await readLiftingReports(db, number, now);
+  const lifting = await readLiftingAuthorships(db, number, now);
   const isRevived = lifting.length < MIN_REPORTS_FOR_LABEL;
-  const authorships = await Promise.all(
-    lifting
-      .filter(({ createdAt }) => createdAt > now - DAY_MS)
-      .map(({ id }) => db.collection(REPORT_AUTHORS).doc(id).get()),
-  );
-  // Each report queues its number once, so a replayed event does not reopen a moderator's ruling.
-  const doubtful = authorships.filter(
-    (each) => !each.get('hasQueuedNumber') && (isRevived || each.get('fromNewInstall') === true),
-  );
+  const doubtful = lifting
+    .filter((each) => timeOfPublishing(each) > now - DAY_MS)
+    .filter((each) => isRevived || each.get('fromNewInstall') === true)
+    // Each report queues its number once, so a replayed event does not reopen a moderator's ruling.
+    .filter((each) => !each.get('hasQueuedNumber'));
   // A public warning labels the number whoever reports it.
   if (doubtful.length === 0 || (await hasCurrentWarning(db, number, now))) return;
 
