@@ -106,3 +106,13 @@ test('its locked corrections outlast its files, which then take their listings o
   );
   expect(await nameOf('81305550003')).toBeNull();
 });
+
+test('a warning that a moderator unlocked again follows its sheet', async () => {
+  const { db, upgrade, warn } = await released();
+  const [warning] = (await db.collection('warnings').where('locked', '==', true).get()).docs;
+  await warning.ref.update({ locked: false });
+  await upgrade();
+
+  await warn(linesOf('warnings.csv').slice(1));
+  expect((await warning.ref.get()).get('title')).not.toBe(warning.get('title'));
+});

@@ -151,8 +151,9 @@ const keepLockedWarnings: UpgradeStep = {
   title: 'Keep corrected warnings',
   run: (db) =>
     convertAll(db.collection(WARNINGS), ['locked'], async (warnings, batch) => {
-      const imported = await db.getAll(
-        ...warnings.map(({ id }) => db.collection(IMPORTED_WARNINGS).doc(id)),
+      const locked = warnings.filter((warning) => warning.get('locked'));
+      const imported = await Promise.all(
+        locked.map(({ id }) => db.collection(IMPORTED_WARNINGS).doc(id).get()),
       );
       // Every field differs from an import that said nothing, so each counts as a moderator's.
       const nothing: ImportedWarning = { sourceIds: [], said: {} };
