@@ -16,9 +16,9 @@ export async function writeCorrection(
   const kept = intersectionBy(entries, inWeekly ?? entries, ({ number }) => number);
   // The daily updates lead through the corrected set, so that a free device can follow them from
   // there on Monday and need not download everything.
-  const passage = await writeVersion(store, kept, daily);
+  const correctedDaily = await writeVersion(store, kept, daily);
   return {
-    latest: await writeVersion(store, entries, passage),
+    latest: await writeVersion(store, entries, correctedDaily),
     correctedWeekly: await writeVersion(store, kept, weekly),
   };
 }
