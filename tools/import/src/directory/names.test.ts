@@ -122,6 +122,11 @@ describe("a site's name", () => {
     }
   });
 
+  test('loses its owner where one cell gives both', async () => {
+    const { sites } = await read('営業者名', '山田 花子 見本食堂', '北海道 見本食堂');
+    expect(sites).toEqual(['見本食堂', '北海道 見本食堂']);
+  });
+
   test('is never an address', async () => {
     const rows = ['東京都架空区見本1-2-3,株式会社見本', '架空市見本町45番地6,'];
     expect(await read('名称,法人名', ...rows)).toMatchObject({

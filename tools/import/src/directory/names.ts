@@ -4,7 +4,7 @@ import type { Entry } from '../files/readTable';
 import type { Problem } from '../importer';
 import type { Role } from './layout';
 import { isTradingName, provesOrganisation } from './organisationProof';
-import { withoutPeople, withoutRepresentative } from './people';
+import { withoutOwner, withoutPeople, withoutRepresentative } from './people';
 
 export interface Names {
   /** The legal name or, where the row proves none, the site's without its branch. */
@@ -69,7 +69,8 @@ export function readNames(
   }
 
   const legal = named(publishable(proven), 'legalName', 'legalKana');
-  const trading = named(publishable(unproven.find(isTradingName)), 'legalName', 'legalKana');
+  const tradingName = withoutOwner(unproven.find(isTradingName) ?? '', people);
+  const trading = named(publishable(tradingName), 'legalName', 'legalKana');
   const written = named(publishable(namesIn('name')[0]), 'name', 'kana');
   const operator = legal ?? trading;
   const isBareBranch = operator && written && BARE_BRANCH.test(written.name);

@@ -38,3 +38,9 @@ export function withoutPeople(name: string, people: readonly string[]): string {
   }
   return name;
 }
+
+/** Cuts one of the row's people off the start of a name, where a space sets them apart. */
+export function withoutOwner(name: string, people: readonly string[]): string {
+  const owner = people.find((person) => name.startsWith(`${person} `));
+  return owner ? name.slice(owner.length + 1) : name;
+}

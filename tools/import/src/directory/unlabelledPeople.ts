@@ -15,6 +15,9 @@ import { isTradingName, provesOrganisation } from './organisationProof';
 const NAME_SHAPED_ENDING =
   /(?<=^|[ (])\p{sc=Han}{1,4} ?[\p{sc=Han}\p{sc=Hiragana}\p{sc=Katakana}]{1,4}(?<![園苑荘庵家舎邸楼])(?=\)?$)/u;
 
+/** An operator's cell may also put the owner first, and the shop after a space. */
+const NAME_SHAPED_START = /^\p{sc=Han}{1,3} ?[\p{sc=Han}\p{sc=Hiragana}]{1,3}(?= )/u;
+
 /** A list that calls its rows clinics, care homes or the like has vouched for their names. */
 const KINDS_OF_SOLE_TRADERS = [null, 'restaurant', 'shop', 'preschool'];
 
@@ -31,6 +34,7 @@ function suspects({ all }: Entry<Role>): string[] {
   const sites = operators.some(provesOrganisation) ? [] : all('name').map(tidy);
   return [
     ...operators.flatMap((name) => NAME_SHAPED_ENDING.exec(name) ?? []),
+    ...operators.flatMap((name) => NAME_SHAPED_START.exec(name) ?? []),
     ...sites.flatMap(suspectInSite),
   ].filter((name) => name.length > 2 && !isTradingName(name) && !provesOrganisation(name));
 }
