@@ -4,11 +4,11 @@ const { raw } = String;
 
 /** Well-known companies that trade under their bare domain. Callers often claim to be them. */
 const COMPANY_NAMES = new Set([
+  'agoda.com',
+  'alibaba.com',
   'amazon.co.jp',
   'amazon.com',
   'amazon.jp',
-  'agoda.com',
-  'alibaba.com',
   'booking.com',
   'crypto.com',
   'dmm.com',
@@ -18,11 +18,14 @@ const COMPANY_NAMES = new Set([
   'kakaku.com',
   'match.com',
   'music.jp',
+  'ntt.com',
   'onamae.com',
   'qoo10.jp',
+  'rakuten.co.jp',
   'salesforce.com',
   'trip.com',
   'wix.com',
+  'yahoo.co.jp',
   'yodobashi.com',
 ]);
 
