@@ -1,7 +1,7 @@
 import { isNumber } from '@donata/domain';
 import type { Firestore } from 'firebase-admin/firestore';
 import { warn } from 'firebase-functions/logger';
-import { findNumbers } from './findNumbers';
+import { findLinkedNumbers, findListedNumbers } from './findNumbers';
 import { rebuildNumbers } from './rebuildNumbers';
 
 export async function followNumberCorrection(
@@ -18,6 +18,7 @@ export async function followBusinessCorrection(
   id: string,
   now: number,
 ): Promise<void> {
-  const numbers = (await findNumbers(db, [id])).map(({ number }) => number);
+  const found = await Promise.all([findListedNumbers(db, [id]), findLinkedNumbers(db, [id])]);
+  const numbers = found.flat().map(({ number }) => number);
   await rebuildNumbers(db, numbers, now);
 }

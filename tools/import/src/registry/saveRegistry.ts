@@ -1,6 +1,7 @@
 import { isDeepStrictEqual } from 'node:util';
+import { BUSINESSES } from '@donata/domain';
 import { findExisting, VALUES_PER_QUERY } from '@donata/functions/businesses/documents';
-import { findNumbers } from '@donata/functions/businesses/findNumbers';
+import { findLinkedNumbers, findListedNumbers } from '@donata/functions/businesses/findNumbers';
 import { REGISTRY, type RegistryRecord } from '@donata/functions/businesses/listing';
 import { rebuildNumbers } from '@donata/functions/businesses/rebuildNumbers';
 import { uniq } from 'es-toolkit';
@@ -20,10 +21,18 @@ function supersedes(record: RegistryRecord, stored: RegistryRecord): boolean {
 async function saveChanges(target: Target, changes: RegistryChange[], all: boolean): Promise<void> {
   const { db, output } = target;
   const ids = uniq(changes.map(({ corporateNumber }) => corporateNumber));
-  const [mentions, records] = await Promise.all([
-    findNumbers(db, ids),
+  const [businesses, records, linked] = await Promise.all([
+    db.getAll(...ids.map((id) => db.collection(BUSINESSES).doc(id))),
     findExisting({ db }, REGISTRY, ids),
+    findLinkedNumbers(db, ids),
   ]);
+  // Most corporations are unknown here, and are spared the search for their numbers.
+  const sought = uniq([
+    ...businesses.filter(({ exists }) => exists).map(({ id }) => id),
+    ...records.keys(),
+    ...changes.filter((change) => 'ended' in change).map((change) => change.corporateNumber),
+  ]);
+  const mentions = [...(await findListedNumbers(db, sought)), ...linked];
   const listed = new Set(mentions.flatMap(({ businessIds }) => businessIds));
 
   const written = new Map<string, RegistryRecord>();
@@ -61,5 +70,5 @@ export async function saveRegistry(
       }
     }
   }
-  await saveChanges(target, waiting, all);
+  if (waiting.length > 0) await saveChanges(target, waiting, all);
 }
