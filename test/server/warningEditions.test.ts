@@ -50,3 +50,12 @@ test('removing a source withdraws its warnings, but not one that another source 
   await remove('others');
   expect(await everything()).toEqual([]);
 });
+
+test('a directory and a sheet that share an id are removed only by their kind', async () => {
+  const { load, warn, remove, shown, nameOf } = warningsDatabase();
+  await load(['見本警察署,03-0123-0110,,,,'], { id: 'police' });
+  await warn([row(1)], { id: 'police' });
+  await expect(remove('police')).rejects.toThrow('--kind');
+  await remove('police', 'warnings');
+  expect([await shown(), await nameOf('81301230110')]).toEqual([[], '見本警察署']);
+});

@@ -41,7 +41,7 @@ export function directoryDatabase(db = isolatedDb()) {
     warn: (rows: string[], { yes = false, id = 'notices', date = '2026-04' } = {}) =>
       run((job) => importWarnings(job, { id, date }), [WARNINGS_HEADER, ...rows], { yes }),
     register: (lines: string, options?) => run((job) => importRegistry(job, options), [lines]),
-    remove: (id: string) => run((job) => removeSource(job, id), []),
+    remove: (id: string, kind?: string) => run((job) => removeSource(job, id, kind), []),
     correctNumber: correct('numberCorrections', followNumberCorrection),
     correctBusiness: correct('businessCorrections', followBusinessCorrection),
     read: async (path: string) => (await db.doc(path).get()).data(),

@@ -145,10 +145,16 @@ program
   .description('take back every listing or warning of one source')
   .argument('<source>', "the source's id")
   .addOption(projectOption())
-  .action(async (id: string, options: ImportOptions) => {
+  .addOption(
+    new Option('--kind <kind>', 'which, if two sources share the id').choices([
+      'directory',
+      'warnings',
+    ]),
+  )
+  .action(async (id: string, options: ImportOptions & { kind?: string }) => {
     const db = await openDirectory(options);
     const { removeSource } = await import('./commands/saving');
-    await onTerminal(options, (output) => removeSource({ db, output }, id));
+    await onTerminal(options, (output) => removeSource({ db, output }, id, options.kind));
     sayDone(options);
   });
 

@@ -103,13 +103,10 @@ export async function saveDirectory(
   output.tally('removed', dropped.length);
 }
 
-/** Takes back all that a source said. Resolves to whether there was such a source. */
-export async function removeDirectory(target: Target, id: string): Promise<boolean> {
-  const source = await target.db.collection(SOURCES).doc(id).get();
+/** Takes back all that a source said. */
+export async function removeDirectory(target: Target, id: string): Promise<void> {
   const difference = await compareEdition(target.db, { id }, [], () => true);
-  if (!source.exists && difference.dropped.length === 0) return false;
   await applyDifference(target, id, null, difference);
-  await source.ref.delete();
+  await target.db.collection(SOURCES).doc(id).delete();
   target.output.tally('removed', difference.dropped.length);
-  return true;
 }

@@ -100,13 +100,10 @@ export async function saveWarnings(
   output.tally('removed', dropped.length);
 }
 
-/** Withdraws all of a source's warnings. Resolves to whether there was such a source. */
-export async function removeWarnings({ db, output }: Target, sourceId: string): Promise<boolean> {
-  const source = await db.collection(WARNING_SOURCES).doc(sourceId).get();
-  if (!source.exists) return false;
+/** Withdraws all of a source's warnings. */
+export async function removeWarnings({ db, output }: Target, sourceId: string): Promise<void> {
   const loaded = await readLoaded(db, sourceId);
   await writeWarnings(db, sourceId, new Map(loaded.map(({ id }) => [id, null])));
-  await source.ref.delete();
+  await db.collection(WARNING_SOURCES).doc(sourceId).delete();
   output.tally('warnings removed', loaded.length);
-  return true;
 }
