@@ -11,7 +11,8 @@ export default {
     '.': {
       // These are run by their paths, as are Hermes and the Kotlin compiler. Babel loads its preset.
       entry: ['bench/*/measure.ts', 'bench/import/bare*.ts'],
-      ignoreDependencies: ['babel-preset-expo', 'hermes-engine-cli', 'kotlin-compiler'],
+      // The headless tests load the React Native build of the Auth package inside `firebase`.
+      ignoreDependencies: ['@firebase/auth', 'babel-preset-expo', 'hermes-engine-cli', 'kotlin-compiler'],
     },
     'packages/domain': { includeEntryExports: true },
     dev: {

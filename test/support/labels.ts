@@ -84,7 +84,8 @@ export async function filesOn(device: CallLabels) {
 /** Writes a device's files into a real folder, for the Swift and Kotlin readers. */
 export async function copyToFolder(device: CallLabels, folder: string) {
   await mkdir(folder, { recursive: true });
-  for (const [name, bytes] of await filesOn(device))
+  for (const [name, bytes] of await filesOn(device)) {
     await writeFile(path.join(folder, name), bytes);
+  }
   return folder;
 }

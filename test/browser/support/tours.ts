@@ -14,7 +14,7 @@ import { meetingTrouble } from './troubleTour';
 import { checkingSources } from './sourcesTour';
 
 async function searching({ app, stop }) {
-  const { common, search, guidance, history, labels } = app.words;
+  const { guidance, history, labels } = app.words;
   await app.open('/history');
   await stop('history-empty');
   await app.openTab('search');

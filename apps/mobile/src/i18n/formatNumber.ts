@@ -21,7 +21,7 @@ function languageOf(t: TFunction): 'ja' | 'en' {
 }
 
 /** In English only the prefecture is translated. An area keeps the name that is on its signs. */
-export function formatRegion(t: TFunction, region: Region): string {
+function formatRegion(t: TFunction, region: Region): string {
   if (languageOf(t) === 'ja') return nameRegion(region);
   const prefectures = prefecturesOf(region)
     .map((name) => PREFECTURES[name])

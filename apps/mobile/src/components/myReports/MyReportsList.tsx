@@ -5,6 +5,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { BanPanel } from '@/components/app/BanPanel';
+import { ListCell } from '@/components/app/ListCell';
 import { PagingFooter } from '@/components/app/PagingFooter';
 import {
   ActionButton,
@@ -70,6 +71,7 @@ export function MyReportsList(): ReactNode {
 
   return (
     <FlashList
+      CellRendererComponent={ListCell}
       data={reports ?? []}
       keyExtractor={({ id }) => id}
       renderItem={({ item }) => <ListedReport report={item} />}
