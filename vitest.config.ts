@@ -1,3 +1,4 @@
+import { availableParallelism } from 'node:os';
 import { fileURLToPath } from 'node:url';
 import { defineConfig } from 'vitest/config';
 
@@ -7,7 +8,7 @@ export default defineConfig({
   resolve: { alias: { '@': fileURLToPath(new URL('apps/mobile/src', import.meta.url)) } },
   test: {
     setupFiles: ['test/support/seedProperties.ts'],
-    maxWorkers: 3,
+    maxWorkers: Math.min(availableParallelism(), 3),
     testTimeout: MINUTE,
     hookTimeout: 5 * MINUTE,
     expect: { poll: { timeout: MINUTE / 2 } },
@@ -16,10 +17,17 @@ export default defineConfig({
         extends: true,
         test: {
           name: 'unit',
-          include: [
-            '{apps,packages,functions,tools,dev,bench}/**/*.test.ts',
-            'test/headless/*.test.ts',
-          ],
+          include: ['{packages,functions,tools,dev,bench}/**/*.test.ts'],
+          exclude: ['**/node_modules'],
+          // None of these mocks a module, so they can share what is loaded.
+          isolate: false,
+        },
+      },
+      {
+        extends: true,
+        test: {
+          name: 'app',
+          include: ['apps/**/*.test.ts', 'test/headless/*.test.ts'],
           exclude: ['**/node_modules'],
         },
       },

@@ -3,6 +3,8 @@ import { execa } from 'execa';
 
 // Its own ports let it run beside `npm start`. The modules below read this as they load.
 process.env.DONATA_PORT_OFFSET ??= '10000';
+// The emulator and the Kotlin compiler end before Java's optimising compiler pays for itself.
+process.env.JAVA_TOOL_OPTIONS ??= '-XX:TieredStopAtLevel=1 -XX:+UseSerialGC';
 const { ensureBuild } = await import('./support/ensureBuild');
 const { startEmulators } = await import('@donata/dev/emulators/startEmulators');
 

@@ -10,6 +10,8 @@ function babelFor(platform) {
 module.exports = {
   // React Native loads lazily, so with a cold cache the first test also transpiles much of it.
   testTimeout: 300_000,
+  // Further workers would each transpile the same files.
+  maxWorkers: 1,
   projects: ['ios', 'android'].map((platform) => ({
     displayName: platform,
     preset: `jest-expo/${platform}`,

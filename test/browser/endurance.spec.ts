@@ -166,7 +166,9 @@ for (const [fault, usualMessage] of Object.entries(MESSAGES)) {
 
       await app.row('Delete my data').click();
       await failOnce(app, 'deleteAccount', () => app.confirm('Delete'));
-      await app.confirm('Delete');
+      // Only a refusal shows that the deletion has not begun.
+      const { confirm, unfinished } = app.words.settings.deleteData;
+      await app.confirm(fault === 'refusing' ? confirm : unfinished.confirm);
       await expect(app.heading('Who is that calling?')).toBeVisible();
     });
   });

@@ -13,6 +13,8 @@ test('uses no emulator and invents no contact unless they are named', () => {
   expect(parseSettings(project)).toEqual({
     firebase: { projectId: 'donata', apiKey: 'key' },
     emulators: null,
+    operatorName: null,
+    legalEffectiveOn: null,
     contactUrl: null,
     sellerNoticeUrl: null,
   });
