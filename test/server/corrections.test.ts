@@ -44,6 +44,14 @@ test.each([B, Number(B)])('a number linked to %j follows that business', async (
   expect(await nameOf(FRESH)).toBeNull();
 });
 
+test('a correction follows a business that a later edition gives its corporate number', async () => {
+  const { load, correctBusiness, read } = directoryDatabase();
+  await load([',03-0123-0001,株式会社甲,,,']);
+  await correctBusiness((await read(`numbers/${HEAD}`)).businessId, { name: '株式会社丙' });
+  await load(ROWS, { date: '2026-10' });
+  expect(await read(`businesses/${A}`)).toMatchObject({ name: '株式会社丙', numberCount: 2 });
+});
+
 test('a mistyped field or id changes nothing, and the other fields apply', async () => {
   const { load, correctNumber, read } = directoryDatabase();
   await load(ROWS);

@@ -2,7 +2,7 @@ import { onWritten } from '../counting/onWritten';
 import { BUSINESS_CORRECTIONS, NUMBER_CORRECTIONS } from './corrections';
 import { followBusinessCorrection, followNumberCorrection } from './followCorrections';
 
-// Only corrections have triggers. Whatever an import writes has none, so it calls no function.
+// Only corrections have triggers, so importing a directory calls no function for its rows.
 
 export const onNumberCorrected = onWritten(NUMBER_CORRECTIONS, followNumberCorrection);
 

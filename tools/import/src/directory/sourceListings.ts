@@ -13,6 +13,7 @@ import { pagesOf } from '@donata/functions/runtime/pages';
 import { chunk } from 'es-toolkit';
 import type { Firestore } from 'firebase-admin/firestore';
 import type { Target } from '../importer';
+import { carryCorrections, hasNewId } from './carryCorrections';
 import { groupsOf } from './ranking';
 
 const RECORDS_PER_PAGE = 2000;
@@ -27,6 +28,8 @@ export interface Difference {
   /** Loaded listings that the edition does not cover, such as other prefectures'. */
   outsideCount: number;
   dropped: Listing[];
+  /** For each business whose id changes, its former id by its new one. */
+  formerIds: Map<string, string>;
 }
 
 /** Reads each of a source's loaded listings once, and holds it against an edition. */
@@ -43,6 +46,7 @@ export async function compareEdition(
     unchangedCount: 0,
     outsideCount: 0,
     dropped: [],
+    formerIds: new Map(),
   };
   const records = db.collection(LISTINGS).where('sourceIds', 'array-contains', source.id);
   for await (const page of pagesOf(records.select('said'), RECORDS_PER_PAGE)) {
@@ -55,7 +59,12 @@ export async function compareEdition(
       } else if (isDeepStrictEqual(loaded, { ...given, source })) {
         revised.delete(loaded.number);
         difference.unchangedCount++;
-      } else difference.changedCount++;
+      } else {
+        difference.changedCount++;
+        if (hasNewId(loaded.business, given.business)) {
+          difference.formerIds.set(given.business.id, loaded.business.id);
+        }
+      }
     }
   }
   return difference;
@@ -85,7 +94,7 @@ export async function applyDifference(
   { db, output }: Target,
   sourceId: string,
   credit: SourceCredit | null,
-  { revised, dropped }: Difference,
+  { revised, dropped, formerIds }: Difference,
 ): Promise<void> {
   function revise(number: string, said: CreditedListing[]): CreditedListing[] {
     const listing = revised.get(number);
@@ -107,6 +116,7 @@ export async function applyDifference(
     }
   }
 
+  await carryCorrections(db, formerIds);
   if (total > 0) output.begin('Saving');
   const lanes = intoLanes([...revised.values(), ...dropped]).map(saveLane);
   // After a failure, the other lanes finish their commit and stop before the error is told.
