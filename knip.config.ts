@@ -12,7 +12,12 @@ export default {
       // These are run by their paths, as are Hermes and the Kotlin compiler. Babel loads its preset.
       entry: ['bench/*/measure.ts', 'bench/import/bare*.ts'],
       // The headless tests load the React Native build of the Auth package inside `firebase`.
-      ignoreDependencies: ['@firebase/auth', 'babel-preset-expo', 'hermes-engine-cli', 'kotlin-compiler'],
+      ignoreDependencies: [
+        '@firebase/auth',
+        'babel-preset-expo',
+        'hermes-engine-cli',
+        'kotlin-compiler',
+      ],
     },
     'packages/domain': { includeEntryExports: true },
     dev: {

@@ -1,4 +1,4 @@
-import type { NumberRecord, PhoneNumber } from '@donata/domain';
+import { hasLegalForm, type NumberRecord, type PhoneNumber } from '@donata/domain';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { placeKindIcon } from '@/components/app/placeKindIcons';
@@ -36,6 +36,8 @@ export function ListingPanel({
       publisher: source.publisher,
       date: formatDayOrMonth(t, source.asOf),
     });
+  // A name such as 医療法人見本会 見本病院 gives its operator itself.
+  const lacksOperator = source && legalName === null && !hasLegalForm(record.businessName ?? '');
   return (
     <Panel>
       <InfoRow
@@ -45,7 +47,7 @@ export function ListingPanel({
         caption={credit}
       />
       {legalName !== null && <Fact label={t('detail.listing.operator')} value={legalName} />}
-      {legalName === null && source && <Caption>{t('detail.listing.operatorUnknown')}</Caption>}
+      {lacksOperator && <Caption>{t('detail.listing.operatorUnknown')}</Caption>}
       {corporateNumber !== null && (
         <Fact label={t('detail.listing.corporateNumber')} value={corporateNumber} />
       )}

@@ -13,10 +13,11 @@ function captionOf(t: TFunction, entry: NameEntry): string {
   const described = describeNumber(number);
   const place =
     formatPlace(t, described, prefecture) ?? (prefecture && formatPrefecture(t, prefecture));
+  const count = numberCount === null ? null : t('names.numbers', { count: numberCount });
   const lines = [
     joinFacts(t, formatKind(t, kind), place),
     legalName,
-    numberCount === null ? described.display : t('names.numbers', { count: numberCount }),
+    joinFacts(t, count, described.display),
   ];
   return lines.filter(Boolean).join('\n');
 }

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Logo } from '@/components/app/Logo';
 import { Caption, Column, IconButton, layout, Meter, Row } from '@/components/ui';
-import { extent, space } from '@/theme';
+import { extent } from '@/theme';
 
 interface OnboardingBarProps {
   page: number;
@@ -28,4 +28,4 @@ export function OnboardingBar({ page, total, onBack }: OnboardingBarProps): Reac
   );
 }
 
-const styles = StyleSheet.create({ bar: { paddingVertical: space.tight } });
+const styles = StyleSheet.create({ bar: { minHeight: extent.header } });
