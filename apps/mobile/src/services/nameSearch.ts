@@ -1,39 +1,76 @@
-import { matchScope, searchTerms, type MatchScope, type NameSearch } from '@donata/domain';
+import {
+  matchScope,
+  nameWords,
+  searchTerms,
+  type MatchScope,
+  type NameSearch,
+} from '@donata/domain';
 import { readNameEntries, type IndexedEntry } from './nameIndex';
 
-export interface NameCursor {
+interface Position {
   scope: MatchScope;
   after: string | null;
 }
 
-export interface NamePage {
+/** How far each scope that has more entries has been read. */
+export type NameCursor = [Position, ...Position[]];
+
+interface NamePage {
   results: IndexedEntry[];
   next: NameCursor | null;
 }
 
-/** A first page reads one batch of each scope. */
-const BATCH_SIZE = 24;
+interface Batch {
+  results: IndexedEntry[];
+  /** Empty once the scope is read to its end. */
+  rest: Position[];
+}
 
-/** An entry is a result only in its first scope, so no later page repeats it. */
-async function readBatch(search: NameSearch, { scope, after }: NameCursor): Promise<NamePage> {
+const BATCH_SIZE = 38;
+
+/** What a first page reads of the scope that is less likely to fill it. */
+const SMALL_BATCH_SIZE = 10;
+
+/** An entry is a result only in its first scope, so no other batch repeats it. */
+async function readBatch(
+  search: NameSearch,
+  { scope, after }: Position,
+  limit: number,
+): Promise<Batch> {
   // Firestore joins equality filters from its single-field indexes, as long as the order is by id.
   const where = Object.fromEntries(
     searchTerms(search, scope).map((term) => [`terms.\`${term}\``, true as const]),
   );
-  const { entries, moreAfter } = await readNameEntries({ where, after, limit: BATCH_SIZE });
-  const results = entries.filter((entry) => matchScope(entry, search) === scope);
-  if (moreAfter !== null) return { results, next: { scope, after: moreAfter } };
-  return { results, next: scope === 'name' ? { scope: 'context', after: null } : null };
+  const { entries, moreAfter } = await readNameEntries({ where, after, limit });
+  return {
+    results: entries.filter((entry) => matchScope(entry, search) === scope),
+    rest: moreAfter === null ? [] : [{ scope, after: moreAfter }],
+  };
 }
 
-/** Asks for both scopes at once, so that a short list takes one round trip too. */
-async function readFirstBatches(search: NameSearch): Promise<NamePage> {
-  const [byName, byContext] = await Promise.all([
-    readBatch(search, { scope: 'name', after: null }),
-    readBatch(search, { scope: 'context', after: null }),
-  ]);
-  if (byName.next?.scope === 'name') return byName;
-  return { results: [...byName.results, ...byContext.results], next: byContext.next };
+function pageOf(batches: Batch[], waiting: Position[]): NamePage {
+  const [first, ...others] = [...batches.flatMap(({ rest }) => rest), ...waiting];
+  return {
+    results: batches.flatMap(({ results }) => results),
+    next: first ? [first, ...others] : null,
+  };
+}
+
+/** Asks for both scopes at once, so that it takes one round trip. */
+async function readFirstPage(search: NameSearch): Promise<NamePage> {
+  // One word is nearly always part of a name. Of several, one is often a town or a kind.
+  const likelier = nameWords(search.words).length === 1 ? 'name' : 'context';
+  const batches = (['name', 'context'] as const).map((scope) =>
+    readBatch(search, { scope, after: null }, scope === likelier ? BATCH_SIZE : SMALL_BATCH_SIZE),
+  );
+  return pageOf(await Promise.all(batches), []);
+}
+
+async function readLaterPage(
+  search: NameSearch,
+  [position, ...waiting]: NameCursor,
+): Promise<NamePage> {
+  return pageOf([await readBatch(search, position, BATCH_SIZE)], waiting);
 }
 
 /** One page of the businesses and sites that match. It is empty only when no page follows. */
@@ -42,9 +79,9 @@ export async function searchNames(
   cursor: NameCursor | null,
   signal?: AbortSignal,
 ): Promise<NamePage> {
-  let page = await (cursor ? readBatch(search, cursor) : readFirstBatches(search));
+  let page = await (cursor ? readLaterPage(search, cursor) : readFirstPage(search));
   while (page.results.length === 0 && page.next && !signal?.aborted) {
-    page = await readBatch(search, page.next);
+    page = await readLaterPage(search, page.next);
   }
   return page;
 }

@@ -4,5 +4,5 @@ export * from './nameEntry';
 export * from './nameIndex';
 export { hasLegalForm, nameKey } from './nameKey';
 export * from './nameQuery';
-export { matchScope, searchTerms, type MatchScope, type NameSearch } from './nameTerms';
+export { matchScope, nameWords, searchTerms, type MatchScope, type NameSearch } from './nameTerms';
 export { foldSpelling } from './spelling';

@@ -39,7 +39,7 @@ test.each([
   ['東京 病院', site('ひだまり', { kind: 'hospital' }), 'context'],
   ['見本商事 ひだまり', site('ひだまり'), 'context'],
   ['ひだまり 柏', site('ひだまり', { number: '81471000123' }), 'name'],
-  ['ひだまり 兵庫県', site('ひだまり', { number: '81664000123', prefecture: '兵庫県' }), 'context'],
+  ['ひだまり 兵庫県', site('ひだまり', { number: '81664000123', prefecture: '兵庫県' }), 'name'],
   ['ひだまり 大阪', site('ひだまり', { number: '81664000123', prefecture: '兵庫県' }), null],
   ['ひだまり 京都', site('ひだまり'), null],
   ['abcd', site('abcx xbcd'), null],

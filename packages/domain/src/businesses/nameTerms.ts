@@ -1,4 +1,10 @@
-import { describeNumber, narrowRegion, prefecturesOf, type Prefecture } from '../numbers';
+import {
+  describeNumber,
+  narrowRegion,
+  prefectureSchema,
+  prefecturesOf,
+  type Prefecture,
+} from '../numbers';
 import { PLACE_KINDS, type PlaceKind } from '../records';
 import type { NameEntry } from './nameEntry';
 import { nameKey } from './nameKey';
@@ -6,7 +12,7 @@ import { spellingsOf } from './nameSpellings';
 import { foldSpelling } from './spelling';
 
 /**
- * Results come in this order: those whose own name holds every word, then those that need their
+ * Results come in this order: those whose own name holds the words, then those that need their
  * operating body, place or kind for some word.
  */
 export type MatchScope = 'name' | 'context';
@@ -27,6 +33,13 @@ const KIND_WORDS: Partial<Record<PlaceKind, string[]>> = {
 /** Firestore allows a query 100 filters and orders in all. */
 const MAX_QUERY_TERMS = 60;
 
+/** With its suffix, 東京都 would hold 京都. */
+function placeWord(prefecture: Prefecture): string {
+  return prefecture.replace(/[都府県]$/, '');
+}
+
+const PREFECTURE_WORDS = new Set(prefectureSchema.options.map(placeWord));
+
 /** The prefectures that an entry may be in, and its area's name. */
 function placeOf({ number, prefecture }: NameEntry): { prefectures: Prefecture[]; area: string } {
   const { region } = describeNumber(number);
@@ -43,8 +56,7 @@ function keysOf(entry: NameEntry): { own: string[]; all: string[] } {
   // Joined to the site's name, as people say 警視庁新宿署.
   const operator = legalName ? spellingsOf(nameKey(legalName) + key) : [];
   const { prefectures, area } = placeOf(entry);
-  // With its suffix, 東京都 would hold 京都.
-  const places = prefectures.map((prefecture) => prefecture.replace(/[都府県]$/, ''));
+  const places = prefectures.map(placeWord);
   const kinds = kind ? (KIND_WORDS[kind] ?? [PLACE_KINDS[kind].ja]) : [];
   return { own, all: [...own, ...operator, ...[...places, area, ...kinds].map(foldSpelling)] };
 }
@@ -80,6 +92,12 @@ export interface NameSearch {
   prefecture: Prefecture | null;
 }
 
+/** The words that are sought in a name first. Beside other words, a prefecture only says where. */
+export function nameWords(words: readonly string[]): readonly string[] {
+  const others = words.filter((word) => !PREFECTURE_WORDS.has(word));
+  return others.length > 0 ? others : words;
+}
+
 /**
  * The terms that every match in a scope has. A few other entries have them all too, scattered,
  * so `matchScope` has the last word.
@@ -88,7 +106,7 @@ export function searchTerms({ words, prefecture }: NameSearch, scope: MatchScope
   const terms = new Set([
     ...(prefecture ? [prefectureTerm(prefecture)] : []),
     ...words.flatMap(pairsOf),
-    ...(scope === 'name' ? words.flatMap(charactersOf) : []),
+    ...(scope === 'name' ? nameWords(words).flatMap(charactersOf) : []),
   ]);
   return [...terms].slice(0, MAX_QUERY_TERMS);
 }
