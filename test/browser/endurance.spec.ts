@@ -24,13 +24,14 @@ for (const [fault, usualMessage] of Object.entries(MESSAGES)) {
     app,
     endpoint,
     act,
-    { deadline = CALL_DEADLINE, message = usualMessage } = {},
+    { deadline = CALL_DEADLINE, message = usualMessage, alsoShown = null } = {},
   ) {
     const { hit, mend } = await breakEndpoint(app.page, endpoint, fault);
     await act();
     await hit;
     if (fault === 'hanging') await app.page.clock.fastForward(deadline);
     await expect(app.text(message)).toBeVisible();
+    if (alsoShown) await expect(alsoShown).toBeVisible();
     mend();
   }
   const asRead = { deadline: READ_DEADLINE };
@@ -49,8 +50,12 @@ for (const [fault, usualMessage] of Object.entries(MESSAGES)) {
         { ...asRead, message: 'Posting and voting could not be set up' },
       );
       await expect(app.button('Write report')).toBeDisabled();
-      await app.button('Retry').click();
-      await expect(app.button('Write report')).toBeEnabled();
+      // A retry joins any sign-up that a later part of the screen began while it still hung.
+      await expect(async () => {
+        if (await app.button('Retry').isVisible())
+          await app.button('Retry').click({ timeout: 5000 });
+        await expect(app.button('Write report')).toBeEnabled({ timeout: 5000 });
+      }).toPass();
       await app.back();
 
       await failOnce(app, 'reads', () => app.search('06-0123-4567'), asRead);
@@ -65,9 +70,8 @@ for (const [fault, usualMessage] of Object.entries(MESSAGES)) {
           await app.search('06-0123-4567');
           await expect(app.reportCount(12)).toBeVisible();
         },
-        asRead,
+        { ...asRead, alsoShown: app.button('Retry loading other numbers') },
       );
-      await expect(app.button('Retry loading other numbers')).toBeVisible();
       await app.button('Retry').click();
       await expect(app.text('No other number is listed.')).toBeVisible();
       await expect(app.vote('answered')).toBeEnabled();
