@@ -43,4 +43,18 @@ export async function choosingAPlan({ app, stop }) {
   await stopAtPlan('plan-subscribed', app.text(plan.standing.added));
   await app.button(/^(Expire|期限切れにする)$/).click();
   await stopAtPlan('plan-expired', app.text(plan.state.expired));
+
+  const refusals = {
+    used_elsewhere: 'used_elsewhere',
+    too_many_installs: 'too_many_installs',
+    rejected: 'invalid_proof',
+  };
+  for (const [status, reason] of Object.entries(refusals)) {
+    const error = { status: 'FAILED_PRECONDITION', details: { reason } };
+    await app.page.route(/verifyPurchase$/, (route) =>
+      route.fulfill({ status: 400, json: { error } }),
+    );
+    await app.button(/^(Renew|期間を延ばす)$/).click();
+    await stopAtPlan(`plan-${status}`, app.text(plan.outcome[status]));
+  }
 }
