@@ -52,8 +52,9 @@ for (const [fault, usualMessage] of Object.entries(MESSAGES)) {
       await expect(app.button('Write report')).toBeDisabled();
       // A retry joins any sign-up that a later part of the screen began while it still hung.
       await expect(async () => {
-        if (await app.button('Retry').isVisible())
+        if (await app.button('Retry').isVisible()) {
           await app.button('Retry').click({ timeout: 5000 });
+        }
         await expect(app.button('Write report')).toBeEnabled({ timeout: 5000 });
       }).toPass();
       await app.back();
